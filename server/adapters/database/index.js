@@ -23,8 +23,8 @@ export function createPool(options, log) {
   return pool;
 }
 
-/** Opens PostgreSQL or the embedded database, both through the `pg` driver, and migrates it. */
-export async function openDatabase({ databaseUrl, databasePool, dataDir }, log) {
+/** Opens PostgreSQL or the embedded database, both through `pg`, and migrates it: to the latest version, unless told. */
+export async function openDatabase({ databaseUrl, databasePool, dataDir }, log, version) {
   const embedded = databaseUrl ? undefined : await openEmbedded(dataDir);
   const pool = createPool(embedded?.poolOptions ?? { connectionString: databaseUrl, max: databasePool }, log);
   const db = {
@@ -41,7 +41,7 @@ export async function openDatabase({ databaseUrl, databasePool, dataDir }, log) 
     await db.query('select').catch((error) => {
       throw new OperatorError(`Cannot reach the database in DATABASE_URL: ${error.message || error.code}`);
     });
-    await migrate(db);
+    await migrate(db, version);
   } catch (error) {
     await db.close();
     throw error;

@@ -57,17 +57,13 @@ export function createBooking({ db, clock, settings, garages }, { gateway, readi
   const takeSlot = (renterId, id) =>
     db
       .transaction(async (tx) => {
-        const own = await tx.one('select garage_id from bookings where id = $1 and renter_id = $2', [
-          id,
-          renterId,
-        ]);
-        const garage = await garages.lock(tx, found(own).garageId);
         const booking = await reading.lock(tx, id);
+        found(booking?.renterId === renterId);
         if (PAID_STATES.includes(booking.state)) return undefined;
         if (booking.stage === 'charging') throw new Refusal('payment_pending', 409);
         if (booking.state !== 'pending_payment')
           throw new Refusal(booking.stage === 'unpaid' ? 'booking_expired' : 'booking_ended', 409);
-        await refuseUnlessFree(tx, garage, toSpan(booking));
+        await refuseUnlessFree(tx, await garages.lock(tx, booking.garageId), toSpan(booking));
         return settlement.beginCharge(tx, booking);
       })
       .catch(refuseOn({ no_overlap: ['slot_unavailable.taken', 409] }));

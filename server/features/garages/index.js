@@ -21,7 +21,10 @@ export function createGarages(app) {
   return {
     /** The whole row, exact position included, with prices in cents. */
     find,
-    /** The same, held until the transaction ends. Whoever takes a slot or changes the garage holds this first. */
+    /**
+     * The same, held until the transaction ends, by whoever takes a slot or changes the garage. Hold the booking
+     * first: any change to one also writes its garage's booked times.
+     */
     lock: (tx, id) => tx.one(`${BY_ID} for no key update`, [id]),
     exportUser: async (userId) => ({
       garages: (await listings.ofHost(userId)).map((garage) => detailOf(garage, userId)),

@@ -15,19 +15,16 @@ const nearest = (condition) => `
   order by pin <-> on_mercator($1, $2) limit ${GARAGE_SEARCH.maxGarages}`;
 
 const ANY_TIME = nearest('true');
-// `offset 0` keeps the planner from reading every booking to hash them: the nearest few garages need a probe each.
-const FREE_THROUGHOUT = nearest(`weekly_opening @> $6::int4multirange and not blocked_dates && $7
-  and not exists (
-    select from bookings where garage_id = garages.id and holds_slot and ends_at > $8 and starts_at < $9 offset 0
-  )`);
+const FREE_THROUGHOUT = nearest(
+  'not booked && $6::tstzrange and weekly_opening @> $7::int4multirange and not blocked_dates && $8',
+);
 
 function freeThroughout({ start, end, lat }) {
   const pieces = wallClockPieces({ start, end }, timeZoneNear({ lat }));
   return [
+    `[${new Date(start).toISOString()},${new Date(end).toISOString()})`,
     asMultirange(pieces.map(({ inWeek }) => inWeek)),
     pieces.map(({ date }) => date),
-    new Date(start),
-    new Date(end),
   ];
 }
 

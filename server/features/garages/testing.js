@@ -1,5 +1,6 @@
 import { MINUTES_A_DAY } from '@parking/common/availability';
 import { SANDBOX_TOKENS } from '@parking/common/garage-limits';
+import { move } from '@parking/common/geo';
 import { addDays, dateOf, toInstant } from '@parking/common/wall-clock';
 import { ok, SOL } from '../../testing/drivers.js';
 
@@ -18,6 +19,13 @@ export const garageWith = (changes) => ({
 });
 
 export const listGarage = (host, changes) => ok(host.post('/garages', garageWith(changes)));
+
+export const findGarages = async (driver, query) =>
+  (await ok(driver.get(`/garages?${new URLSearchParams(query)}`))).items;
+
+let towns = 0;
+/** A place with no other test's garages around. */
+export const newTown = () => move(SOL, 15_000 * ++towns, 0);
 
 /** The date so many days after the server's today. */
 export const dayAhead = (server, days = 3) => addDays(dateOf(server.clock?.now() ?? Date.now()), days);
