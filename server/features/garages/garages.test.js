@@ -73,6 +73,13 @@ test('only the street is taken from an address, however it is typed', () => {
     'Calle Tres Cruces 4': 'Calle Tres Cruces',
     "Carrer de l'Or 5, baixos": "Carrer de l'Or",
     'Ercilla kalea 14, 3. ezk.': 'Ercilla kalea',
+    'Calle O´Donnell 4': "Calle O'Donnell",
+    '📍 Calle Mayor 3': 'Calle Mayor',
+    '«Calle Mayor» 3': 'Calle Mayor',
+    'Plaza de la Puerta del Sol 1, puerta 3': 'Plaza de la Puerta del Sol',
+    'C/ Portal de Gamarra portal 2': 'C/ Portal de Gamarra',
+    'Calle Mayor portal de la farmacia': 'Calle Mayor',
+    'Ctra. N-340 km 12': null,
     '28013, 12': null,
   };
   for (const [address, street] of Object.entries(streets))
