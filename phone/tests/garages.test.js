@@ -1,6 +1,8 @@
+import { toSpan } from '@parking/common/availability';
 import { act, screen } from '@testing-library/react-native';
 import { startAcquirer } from '../../server/testing/acquirer';
-import { at, dayAhead, listGarage } from '../../server/features/garages/testing';
+import { at, dayAhead, listGarage, stayOn } from '../../server/features/garages/testing';
+import { spanOf, suggestStay } from '../components/garages/stay';
 import { sharedFiles } from '../device/files.fake';
 import { wallet } from '../device/paymentSheet.fake';
 import { navigate } from '../navigation/navigationRef';
@@ -62,4 +64,12 @@ test('a phone with no Apple Pay is told so before it can pick a time', async () 
   await openGarage();
   await screen.findByText(/Apple Pay, que no está disponible aquí/);
   expect(await screen.findByRole('button', { name: 'Reservar' })).toBeDisabled();
+});
+
+test('the suggested stay is a free one, even when the first gap ends before the next quarter', () => {
+  const span = (from, to) => toSpan(stayOn(dayAhead(server), from, to));
+  const suggested = (...free) => spanOf(suggestStay('Europe/Madrid', free), 'Europe/Madrid');
+  expect(suggested(span('11:50', '12:00'), span('16:10', '20:00'))).toEqual(span('16:15', '18:15'));
+  expect(suggested(span('11:50', '12:00'))).toEqual(span('11:50', '12:00'));
+  expect(suggested(span('09:00', '10:00'), span('16:00', '20:00'))).toEqual(span('09:00', '10:00'));
 });

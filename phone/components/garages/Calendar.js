@@ -27,7 +27,7 @@ function Day({ date, free, timeZone, onChoose }) {
   const Frame = onChoose && free.length > 0 ? Touchable : View;
 
   return (
-    <Frame style={styles.day} {...(Frame === Touchable && { onPress: () => onChoose(free[0]) })}>
+    <Frame style={styles.day} {...(Frame === Touchable && { onPress: () => onChoose(free) })}>
       <Text style={styles.date}>{formatDay(date)}</Text>
       <View style={styles.times}>
         <Text variant="caption">{free.map(inWords).join(', ') || t('calendar.none')}</Text>
@@ -44,7 +44,7 @@ function Day({ date, free, timeZone, onChoose }) {
   );
 }
 
-/** When a garage can be booked, a week at a time. `onChoose` gets the first free span of a day. */
+/** When a garage can be booked, a week at a time. `onChoose` gets the free spans of a day. */
 export function Calendar({ garage: { id, timeZone }, onChoose }) {
   const { t } = useTranslation('garages');
   const [weeks, setWeeks] = useState(0);

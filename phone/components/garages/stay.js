@@ -14,10 +14,17 @@ import { serverNow } from '../../store/config';
 const QUARTER = 15 * MINUTE;
 const USUAL_LENGTH = 2 * HOUR;
 
-/** A couple of hours from the next quarter, within a free span if one is given. */
-export function suggestStay(timeZone, free = { start: 0, end: Infinity }) {
-  const start = Math.ceil(Math.max(serverNow(), free.start) / QUARTER) * QUARTER;
-  const end = Math.min(start + USUAL_LENGTH, free.end > start ? free.end : Infinity);
+/** A couple of hours in the first of some free spans that has room, from a quarter of the hour if it can be. */
+export function suggestStay(timeZone, freeSpans = []) {
+  const startingOn = (step) => (free) => {
+    const start = Math.ceil(Math.max(serverNow(), free.start) / step) * step;
+    return { start, end: Math.min(start + USUAL_LENGTH, free.end) };
+  };
+  const { start, end } = [
+    ...freeSpans.map(startingOn(QUARTER)),
+    ...freeSpans.map(startingOn(MINUTE)),
+    startingOn(QUARTER)({ start: 0, end: Infinity }),
+  ].find((span) => span.start < span.end);
   return { start: toReading(start, timeZone), end: toReading(end, timeZone) };
 }
 

@@ -112,11 +112,11 @@ export function BookScreen({ navigation, route: { params } }) {
       </Screen>
     );
   }
-  const [firstFree] = calendar.data.items.flatMap(({ free }) => free.map(toSpan));
+  const freeSpans = calendar.data.items.flatMap(({ free }) => free.map(toSpan));
   return (
     <BookingForm
       garage={garage}
-      firstStay={params.stay ?? suggestStay(garage.timeZone, firstFree)}
+      firstStay={params.stay ?? suggestStay(garage.timeZone, freeSpans)}
       firstUnit={params.unit ?? 'hour'}
       onBooked={({ id }) => {
         navigation.popTo('Tabs', { screen: 'Bookings' });
