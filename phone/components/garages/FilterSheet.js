@@ -6,6 +6,7 @@ import { Button } from '../Button';
 import { ChipRow } from '../ChipRow';
 import { Sheet } from '../Sheet';
 import { FormField } from '../TextField';
+import { ClockNote } from './ClockNote';
 import { problemWith, spanOf, suggestStay } from './stay';
 import { StayFields, UnitChoice } from './StayFields';
 
@@ -30,6 +31,7 @@ export function FilterSheet({ filter, centre, timeZone, onApply, onClose }) {
         onChange={(isPicked) => setStay(isPicked ? (stay ?? suggestStay(timeZone)) : null)}
       />
       {stay && <StayFields stay={stay} problem={problem} onChange={setStay} />}
+      {stay && <ClockNote timeZone={timeZone} />}
       <UnitChoice value={unit} onChange={setUnit} />
       <FormField
         form={form}

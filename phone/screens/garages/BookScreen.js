@@ -8,6 +8,7 @@ import { useTranslation } from 'react-i18next';
 import { OfflineBanner } from '../../components/Banner';
 import { Card } from '../../components/Card';
 import { Calendar } from '../../components/garages/Calendar';
+import { ClockNote } from '../../components/garages/ClockNote';
 import { centsOf, todayAt } from '../../components/garages/format';
 import { PayButton } from '../../components/garages/PayButton';
 import { asRequest, problemWith, spanOf, suggestStay } from '../../components/garages/stay';
@@ -48,7 +49,6 @@ function Price({ garage, span, unit }) {
 }
 
 function BookingForm({ garage, firstStay, firstUnit, onBooked }) {
-  const { t } = useTranslation('garages');
   const [createBooking] = useCreateBookingMutation();
   const [stay, setStay] = useState(firstStay);
   const [chosenUnit, setUnit] = useState(firstUnit);
@@ -89,7 +89,7 @@ function BookingForm({ garage, firstStay, firstUnit, onBooked }) {
         problem={problem ?? (refused?.choice === choice && refused.message)}
         onChange={setStay}
       />
-      {garage.timeZone === 'Atlantic/Canary' && <Text variant="caption">{t('book.canaryTime')}</Text>}
+      <ClockNote timeZone={garage.timeZone} />
       {!problem && <Price garage={garage} span={span} unit={unit} />}
       <Calendar garage={garage} onChoose={(free) => setStay(suggestStay(garage.timeZone, free))} />
     </Screen>

@@ -3,6 +3,7 @@ import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native'
 import { OfflineBanner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { Calendar } from '../../components/garages/Calendar';
+import { ClockNote } from '../../components/garages/ClockNote';
 import { formatPlace, formatPrice } from '../../components/garages/format';
 import { GaragePhoto } from '../../components/garages/GaragePhoto';
 import { InfoCard } from '../../components/garages/InfoCard';
@@ -73,6 +74,7 @@ export function GarageScreen({ navigation, route: { params } }) {
                 {formatPrice(garage, 'hour')}
                 {garage.pricePerDay && ` · ${formatPrice(garage, 'day')}`}
               </Text>
+              <ClockNote timeZone={garage.timeZone} />
             </View>
             <Calendar
               garage={garage}
