@@ -3,7 +3,7 @@ import { readFile } from 'node:fs/promises';
 import { test } from 'node:test';
 import { move } from '@parking/common/geo';
 import { addDemoGarages } from '../server/demo/garages.js';
-import { at, bookAndPay, dayAhead, listGarage, stayOn } from '../server/features/garages/testing.js';
+import { at, book, bookAndPay, dayAhead, listGarage, stayOn } from '../server/features/garages/testing.js';
 import { eventually, ok, screenshot, SOL, withBrowser } from './support/index.js';
 
 const world = withBrowser();
@@ -13,6 +13,7 @@ let towns = 0;
 const newTown = () => move(SOL, 12_000 * towns++, 0);
 
 const shown = (page, text) => page.getByText(text).filter({ visible: true }).first().waitFor();
+const timesShown = (page, text) => page.getByText(text).filter({ visible: true }).count();
 const chargesFor = async (api) => {
   const ids = (await ok(api.get('/bookings'))).items.map(({ id }) => id);
   return (await world.server.outbox('payments')).filter(({ bookingId }) => ids.includes(bookingId));
@@ -53,13 +54,7 @@ test('acceptance 8: a driver finds a garage, books 10:00 to 12:30 for 6,00 € a
   await screenshot(page, 'garages-filter');
   await button('Ver garajes').click();
   await shown(page, 'Total 6,00 €');
-  assert.equal(
-    await page
-      .getByText(/Total \d/)
-      .filter({ visible: true })
-      .count(),
-    2,
-  );
+  assert.equal(await timesShown(page, /Total \d/), 2);
   await button('Ver en el mapa').click();
   await screenshot(page, 'garages-map');
   await button('Ver la lista').click();
@@ -120,6 +115,48 @@ test('a decline shows its reason and can be paid again; cancelling then refunds'
     (await chargesFor(api)).map(({ kind }) => kind),
     ['charge', 'refund'],
   );
+});
+
+test('a booking whose slot has gone no longer offers to be paid', async () => {
+  const garage = await listGarage(await world.server.signIn(), newTown());
+  const day = dayAhead(world.server);
+  const { page, button } = await aboutToPay(garage, day);
+  await button('Simular pago rechazado').click();
+  await shown(page, 'para pagar');
+  await bookAndPay(await world.server.signIn(), garage, stayOn(day));
+  await button('Pagar (prueba)').click();
+  await button('Simular pago correcto').click();
+
+  await shown(page, 'ya no está disponible');
+  assert.equal(await timesShown(page, /para pagar|^Pagar/), 0);
+});
+
+test('an attempt that the driver dropped and then paid for anew is not listed as owing', async () => {
+  const garage = await listGarage(await world.server.signIn(), newTown());
+  const { page, button, api } = await aboutToPay(garage, dayAhead(world.server));
+  await ok(book(api, garage, stayOn(dayAhead(world.server, 4))));
+  await button('Cerrar').click();
+  await page.getByLabel('Hora de salida').fill('13:30');
+  await button('Pagar (prueba)').click();
+  await button('Simular pago correcto').click();
+  await shown(page, 'Código 4821');
+  await button('Atrás').click();
+
+  await button(/Confirmada/).waitFor();
+  assert.equal(await timesShown(page, 'Pendiente de pago'), 1, "only the other day's is left");
+});
+
+test('with no signal at the door, a listed booking still opens with its access notes', async () => {
+  const garage = await listGarage(await world.server.signIn(), newTown());
+  const { page, context, button, openTab, api } = await world.openDriver({ at: garage });
+  await bookAndPay(api, garage, stayOn(dayAhead(world.server)));
+  await openTab('Reservas');
+  await shown(page, 'Confirmada');
+  await context.setOffline(true);
+  await button(/Confirmada/).click();
+
+  await shown(page, 'Sin conexión');
+  assert.equal(await timesShown(page, 'Código 4821'), 1);
 });
 
 test('acceptance 10: 1,50 € an hour is refused with the minimum price; the host mends it and manages the garage', async () => {
@@ -204,6 +241,7 @@ test('in Canarias, and in Basque, a booking is on the clock of the garage', asyn
   const day = dayAhead(world.server);
   const { page, button, api } = await world.openDriver({ at: garage, language: 'eu' });
   await button(new RegExp(garage.title)).click();
+  await shown(page, 'Orduak Kanarietakoak dira.');
   await screenshot(page, 'garage-eu');
   await button('Erreserbatu').click();
   await page.getByLabel('Sarrera-eguna').fill(day);
@@ -214,6 +252,8 @@ test('in Canarias, and in Basque, a booking is on the clock of the garage', asyn
   await button('Ordaindu (proba)').click();
   await button('Simulatu ordainketa zuzena').click();
   await shown(page, '09:00 – 18:00');
+  await shown(page, 'Berretsita');
+  await shown(page, 'Orduak Kanarietakoak dira.');
   await screenshot(page, 'booking-eu');
   const [{ start, total }] = (await ok(api.get('/bookings'))).items;
   assert.deepEqual([start, total], [at(day, '09:00', 'Atlantic/Canary'), '14.00']);

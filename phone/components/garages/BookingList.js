@@ -9,20 +9,30 @@ import { Card } from '../Card';
 import { Text } from '../Text';
 import { Touchable } from '../Touchable';
 import { CardList } from './CardList';
+import { ClockNote } from './ClockNote';
 import { formatAmount, formatPlace, formatStay } from './format';
 import { StateTag } from './StateTag';
 
+const PAID = ['confirmed', 'active', 'completed'];
 const GROUPS = {
   active: ['active'],
   upcoming: ['pending_payment', 'confirmed'],
   past: ['completed', 'cancelled', 'refunded'],
 };
 
+/** An unpaid attempt at a time that the driver has since paid for. It would read as money owing. */
+const isSuperseded = (attempt, bookings) =>
+  !attempt.paymentRef &&
+  bookings.some(
+    ({ state, garageId, start, end }) =>
+      PAID.includes(state) && garageId === attempt.garageId && start < attempt.end && attempt.start < end,
+  );
+
 /** The bookings by group, the first of each carrying its heading. */
 const grouped = (bookings) =>
   Object.entries(GROUPS).flatMap(([group, states]) =>
     bookings
-      .filter(({ state }) => states.includes(state))
+      .filter((booking) => states.includes(booking.state) && !isSuperseded(booking, bookings))
       .map((booking, index) => ({ ...booking, heading: index === 0 && group })),
   );
 
@@ -37,6 +47,7 @@ export function BookingSummary({ booking }) {
       </View>
       <Text variant="strong">{garage.title ?? t('booking.garageGone')}</Text>
       <Text>{formatStay(booking, garage.timeZone)}</Text>
+      <ClockNote timeZone={garage.timeZone} />
       <Text variant="caption">
         {renter ? (renter.displayName ?? t('booking.unnamedRenter')) : formatPlace(garage)}
       </Text>
@@ -59,7 +70,7 @@ export function BookingList({ role, empty }) {
       renderItem={({ item }) => (
         <View style={styles.entry}>
           {item.heading && <Text variant="section">{t(`bookings.${item.heading}`)}</Text>}
-          <Touchable onPress={() => navigation.navigate('Booking', { id: item.id })}>
+          <Touchable onPress={() => navigation.navigate('Booking', { id: item.id, listed: item })}>
             <BookingSummary booking={item} />
           </Touchable>
         </View>

@@ -55,18 +55,20 @@ function Access({ garage: { address, accessNotes, lat, lng } }) {
   );
 }
 
-/** One booking, for its renter or its host. Params: `id`. */
+/** One booking, for its renter or its host. Params: `id`, and optionally the booking as it was `listed`. */
 export function BookingScreen({ route: { params } }) {
   const { t } = useTranslation('garages');
   const [wasWaiting, setWasWaiting] = useState(false);
   const [refusal, setRefusal] = useState(null);
   const query = useBookingQuery(params.id, { pollingInterval: wasWaiting ? 3 * SECOND : MINUTE });
-  const booking = query.data;
+  // A garage is often underground, and the way in has to show with no signal.
+  const booking = query.data ?? (query.error?.status ? undefined : params.listed);
 
   const isWaiting = booking?.state === 'pending_payment' || booking?.refundPending === true;
   if (isWaiting !== wasWaiting) setWasWaiting(isWaiting);
-  const isPayable = booking?.state === 'pending_payment' && !booking.paymentPending;
-  const problem = isPayable && (refusal?.message ?? booking.declineReason);
+  const isUnpaid = booking?.state === 'pending_payment' && !booking.paymentPending;
+  const isPayable = isUnpaid && refusal?.code !== 'slot_unavailable';
+  const problem = isUnpaid && (refusal?.message ?? booking.declineReason);
 
   // What the bank says comes with the booking itself.
   const heed = (result) => setRefusal(result.refusal?.code?.startsWith('payment_') ? null : result.refusal);
@@ -74,8 +76,8 @@ export function BookingScreen({ route: { params } }) {
   return (
     <Screen footer={isPayable && <PayButton getBooking={async () => booking} onDone={heed} />}>
       <OfflineBanner />
-      <StateView query={query}>
-        {({ state, role, garage, total, payBy, paymentPending, cancelledBy, invoices }) => (
+      <StateView query={{ ...query, data: booking }}>
+        {({ state, role, garage, total, payBy, paymentPending, cancelledBy, invoices = [] }) => (
           <>
             {problem && <Banner icon="alert-circle-outline" colour={colours.error} text={problem} />}
             <BookingSummary booking={booking} />
