@@ -7,6 +7,9 @@ export const METRES_PER_DEGREE = EARTH_RADIUS_M * RADIANS;
 
 export const metresPerLngDegree = (lat) => METRES_PER_DEGREE * Math.cos(lat * RADIANS);
 
+/** Where others are shown a space or a garage. */
+export const publicPointOf = ({ approxLat, approxLng }) => ({ lat: approxLat, lng: approxLng });
+
 /** Great-circle metres between two points. */
 export function distance(from, to) {
   const northward = Math.sin(((to.lat - from.lat) * RADIANS) / 2);

@@ -1,7 +1,7 @@
 import { store } from '../store';
 import { selectDetection, tapAwaited } from '../store/detection';
-import { selectOwnSpaces, selectPublishedSpaces } from '../store/mySpaces';
-import { deliverTap, leave, undo } from '../store/publishing';
+import { selectOwnSpaces, selectPublishedSpaces, undo } from '../store/mySpaces';
+import { deliverTap, leave } from '../store/publishing';
 import { toPhoneTime } from './clock';
 import { notifyOutcome, withdrawNotice } from './notices';
 

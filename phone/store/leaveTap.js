@@ -9,7 +9,7 @@ const leaveTap = createSlice({
     locating(state, { payload: isLocating }) {
       state.isLocating = isLocating;
     },
-    /** `{body, tappedAt}` */
+    /** `{body, tappedAt, alreadyLive}`, the last being the ids of the driver's live spaces at the time. */
     tapQueued: (state, { payload }) => ({ ...leaveTap.getInitialState(), pending: payload }),
     tapDelayed(state) {
       state.isWaiting = state.pending !== null;

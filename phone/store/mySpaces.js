@@ -2,7 +2,7 @@ import { EVENTS } from '@parking/common/events';
 import { createSelector, createSlice } from '@reduxjs/toolkit';
 import { request } from './client';
 import { resync } from './connection';
-import { addSlice, listen, store } from './index';
+import { addSlice, flushStore, listen, store } from './index';
 import { parkedCarStateLearnt } from './parkedCars';
 import { loadParkedCars } from './parking';
 import { onSocketEvent } from './socket';
@@ -37,6 +37,14 @@ export const loadOwnSpaces = () => async (dispatch, getState) => {
   const before = selectOwnSpaces(getState());
   const { items } = await request({ url: '/me/spaces' });
   dispatch(mySpaces.actions.ownSpacesLoaded({ items, before }));
+};
+
+/** Takes a published space back. The car is parked again. @throws {Refusal} */
+export const undo = (spaceId) => async (dispatch) => {
+  const space = await request({ method: 'POST', url: `/spaces/${spaceId}/cancel` });
+  dispatch(ownSpaceReceived(space));
+  await flushStore();
+  return space;
 };
 
 for (const event of [EVENTS.spaceFreed, EVENTS.spaceUpdate]) {

@@ -1,6 +1,7 @@
 import { distance } from '@parking/common/geo';
 import { PUBLISHING } from '@parking/common/limits';
 import { SECOND } from '@parking/common/time';
+import { selectCancelledTap, takeBackCancelledTap, tapCancelled } from './cancelledTap';
 import { request } from './client';
 import { serverNow } from './config';
 import { resync } from './connection';
@@ -35,16 +36,9 @@ const RETRY_MS = 3 * SECOND;
 /** A saved car needs a fix only to notice that it is stale, which is not worth a longer wait. */
 const STALE_CHECK_MS = 0.7 * SECOND;
 
-/** Takes a published space back. The car is parked again. @throws {Refusal} */
-export const undo = (spaceId) => async (dispatch) => {
-  const space = await request({ method: 'POST', url: `/spaces/${spaceId}/cancel` });
-  dispatch(ownSpaceReceived(space));
-  await flushStore();
-  return space;
-};
-
 async function send(tap, dispatch, getState) {
   const isCarUnsent = () => selectOutbox(getState()).some(({ id }) => id === tap.body.parkedCarId);
+  const isEarlierInDoubt = () => selectCancelledTap(getState()) !== null;
   const isUndone = () => selectPendingTap(getState()) !== tap;
   const settle = (action, result) => {
     if (isUndone()) return { outcome: 'undone' };
@@ -53,16 +47,16 @@ async function send(tap, dispatch, getState) {
   };
 
   if (isCarUnsent()) await dispatch(sendOutbox());
+  if (isEarlierInDoubt()) await dispatch(takeBackCancelledTap());
   if (Date.now() - tap.tappedAt > PUBLISHING.deliverWithinMs)
     return settle(tapDropped(), { outcome: 'dropped' });
-  if (isCarUnsent() || isUndone()) return settle(tapDelayed(), { outcome: 'queued' });
+  if (isCarUnsent() || isEarlierInDoubt() || isUndone()) return settle(tapDelayed(), { outcome: 'queued' });
 
   try {
     const space = await request({ method: 'POST', url: '/spaces', data: tap.body });
     dispatch(ownSpaceReceived(space));
     // A car has one space, so a repeat that comes after the hand-over gets the finished one back.
     if (!isLive(space)) throw Refusal.local('space_over', 409);
-    if (isUndone()) await dispatch(undo(space.id)).catch(showRefusal);
     return settle(tapCleared('published'), { outcome: 'published', space });
   } catch (refusal) {
     if (!refusal.isFinal) return settle(tapDelayed(), { outcome: 'queued' });
@@ -80,7 +74,7 @@ export const deliverTap = () => async (dispatch, getState) => {
   if (!tap) return null;
   if (delivery?.tap === tap) return delivery.result;
 
-  // A tap that was undone in flight must finish being undone before the next one starts.
+  // A tap that was cancelled in flight must land before it can be taken back, which the next one does first.
   const result = Promise.resolve(delivery?.result)
     .then(() => send(tap, dispatch, getState))
     .finally(() => {
@@ -136,7 +130,8 @@ async function tapOnce({ inMinutes = 0, tappedAt = Date.now(), ...choice }, disp
     dispatch(locating(false));
     return result;
   }
-  dispatch(tapQueued({ body: { ...place, inMinutes }, tappedAt }));
+  const alreadyLive = selectPublishedSpaces(getState()).map(({ id }) => id);
+  dispatch(tapQueued({ body: { ...place, inMinutes }, tappedAt, alreadyLive }));
   return dispatch(deliverTap());
 }
 
@@ -162,16 +157,23 @@ export const leave =
     return result;
   };
 
-/**
- * Takes back a tap that the server has not acknowledged. One in flight is undone as soon as it is answered.
- * One whose reply was lost shows up as published at the next resync, with its Undo.
- */
-export const cancelTap = () => (dispatch) => {
-  tapping = null;
-  dispatch(tapCleared('undone'));
+const takeBackOnceLanded = () => async (dispatch) => {
+  await delivery?.result;
+  await dispatch(takeBackCancelledTap());
 };
 
-listen({ actionCreator: resync, effect: (action, { dispatch }) => dispatch(deliverTap()) });
+/** Takes back a tap that the server has not acknowledged, and with it any space that it turns out to have made. */
+export const cancelTap = () => (dispatch, getState) => {
+  tapping = null;
+  dispatch(tapCancelled(selectPendingTap(getState())));
+  dispatch(tapCleared('undone'));
+  return dispatch(takeBackOnceLanded());
+};
+
+listen({
+  actionCreator: resync,
+  effect: (action, { dispatch }) => Promise.all([dispatch(deliverTap()), dispatch(takeBackOnceLanded())]),
+});
 
 listen({
   actionCreator: tapDelayed,

@@ -5,7 +5,7 @@ import { useDispatch } from 'react-redux';
 import { useAction } from '../../hooks/useAction';
 import { useNow } from '../../hooks/useNow';
 import { useSpaceTime } from '../../hooks/useSpaceTime';
-import { undo } from '../../store/publishing';
+import { undo } from '../../store/mySpaces';
 import { showToast } from '../../store/toast';
 import { colours, radius, space as spacing } from '../../theme';
 import { formatCountdown } from '../../utils/format';
