@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { move } from '@parking/common/geo';
+import { move, publicPointOf } from '@parking/common/geo';
 import { CLAIM } from '@parking/common/limits';
-import { publicPoint, spendDownTo } from '../server/testing/handover.js';
+import { spendDownTo } from '../server/testing/handover.js';
 import { SOL, eventually, ok, screenshot, withBrowser } from './support/index.js';
 
 const world = withBrowser();
@@ -40,7 +40,7 @@ async function claim(driver) {
 }
 
 async function parkAt(driver, space) {
-  await driver.moveTo(publicPoint(space));
+  await driver.moveTo(publicPointOf(space));
   await driver.page.getByText(/^0\sm en línea recta/).waitFor();
   await driver.button('He aparcado aquí').click();
 }

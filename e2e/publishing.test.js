@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { distance, move } from '@parking/common/geo';
+import { distance, move, publicPointOf } from '@parking/common/geo';
 import { madeUpStreets } from '../server/demo/made-up-streets.js';
 import { importStreets, storeStreets } from '../server/features/streets/index.js';
 import { startTestServer } from '../server/testing/server.js';
@@ -83,7 +83,7 @@ test('acceptance 2: A leaves with exactly one tap, and B, 500 m away, sees a nea
   await screenshot(a.page, 'published');
 
   const [, space] = JSON.parse(heardByB.find((frame) => frame.includes('space:freed')).replace(/^\d+/, ''));
-  const offset = distance(stored, { lat: space.approxLat, lng: space.approxLng });
+  const offset = distance(stored, publicPointOf(space));
   assert.ok(offset >= 5 && offset <= 25, `the point is ${offset} m from the car`);
   assert.ok(!heardByB.join().includes(stored.id));
 

@@ -1,10 +1,10 @@
 import { randomInt, randomUUID } from 'node:crypto';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { move } from '@parking/common/geo';
+import { move, publicPointOf } from '@parking/common/geo';
 import { book, dayAhead, pay, stayOn } from '../../server/features/garages/testing.js';
 import { randomEmail } from '../../server/features/profile/testing.js';
 import { randomMobile, SOL } from '../../server/testing/drivers.js';
-import { act, publicPoint } from '../../server/testing/handover.js';
+import { act } from '../../server/testing/handover.js';
 
 /** Keeps the open spaces of all drivers under the 200 that one listing holds. */
 const MAX_OWN_SPACES = 4;
@@ -46,7 +46,7 @@ export async function keepBusy({ driver, map, garage, acknowledged, signal }) {
         .emitWithAck('chat:send', message)
         .catch(() => {}));
     if (sent?.ok) acknowledged.messages.push(message.id);
-    await change(act(driver, pick(['parked', 'cancel', 'gone']), space, publicPoint(space)));
+    await change(act(driver, pick(['parked', 'cancel', 'gone']), space, publicPointOf(space)));
   }
 
   async function rent() {

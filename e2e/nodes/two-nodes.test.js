@@ -1,11 +1,11 @@
 import assert from 'node:assert/strict';
 import { after, before, describe, test } from 'node:test';
-import { move } from '@parking/common/geo';
+import { move, publicPointOf } from '@parking/common/geo';
 import pg from 'pg';
 import { createClock } from '../../server/adapters/clock.js';
 import { turnOnTwoStep } from '../../server/features/two-step/testing.js';
 import { eventually, ok, randomMobile, refused, SOL } from '../../server/testing/drivers.js';
-import { act, freeSpace, ledgerOf, publicPoint } from '../../server/testing/handover.js';
+import { act, freeSpace, ledgerOf } from '../../server/testing/handover.js';
 import { runCommand, startServerProcess } from '../../server/testing/process.js';
 import { createStorage, needsPostgres, scratchFolder } from '../../server/testing/storage.js';
 
@@ -42,7 +42,7 @@ describe('two server processes on one PostgreSQL', { skip: needsPostgres }, () =
 
     assert.ok((await ofClaimer.emitWithAck('chat:send', { spaceId: space.id, body: 'Llego ya' })).ok);
     assert.equal((await ofLeaver.hears('chat:message')).body, 'Llego ya');
-    await ok(act(claimer, 'parked', space, publicPoint(space)));
+    await ok(act(claimer, 'parked', space, publicPointOf(space)));
     assert.equal(
       (await ofLeaver.hears('me:balance', ({ helpedCount }) => helpedCount === 1)).alertBalance,
       12,

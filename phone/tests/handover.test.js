@@ -1,8 +1,8 @@
-import { move } from '@parking/common/geo';
+import { move, publicPointOf } from '@parking/common/geo';
 import { CLAIM } from '@parking/common/limits';
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
-import { act, awayFrom, balanceOf, freeSpace, ledgerOf, publicPoint } from '../../server/testing/handover';
+import { act, awayFrom, balanceOf, freeSpace, ledgerOf } from '../../server/testing/handover';
 import { moveTo } from '../device/location.fake';
 import { store } from '../store';
 import { selectMyCar } from '../store/parkedCars';
@@ -40,7 +40,7 @@ const untilDisabled = (name) => screen.findByRole('button', { name, disabled: tr
 test('the Claim screen draws the way and hands over the public point', async () => {
   const openURL = jest.spyOn(Linking, 'openURL').mockResolvedValue();
   const { space } = await headForSpace();
-  const { lat, lng } = publicPoint(space);
+  const { lat, lng } = publicPointOf(space);
 
   const line = await screen.findByTestId('polyline');
   expect(line.props.coordinates.at(-1)).toEqual({ latitude: lat, longitude: lng });
@@ -153,7 +153,7 @@ test('a leaver who was away for the whole hand-over is told, and can rate', asyn
   const claimer = await server.signIn();
   const [space] = (await ok(driver.get('/me/spaces'))).items;
   await ok(act(claimer, 'claim', space));
-  await ok(act(claimer, 'parked', space, publicPoint(space)));
+  await ok(act(claimer, 'parked', space, publicPointOf(space)));
   server.network.restore();
 
   await screen.findByText('Han aparcado en tu plaza');

@@ -2,10 +2,10 @@ import assert from 'node:assert/strict';
 import { existsSync } from 'node:fs';
 import path from 'node:path';
 import { test } from 'node:test';
-import { distance } from '@parking/common/geo';
+import { distance, publicPointOf } from '@parking/common/geo';
 import { startTestDemo } from '../testing/demo.js';
 import { eventually, ok } from '../testing/drivers.js';
-import { act, balanceOf, freeSpace, publicPoint } from '../testing/handover.js';
+import { act, balanceOf, freeSpace } from '../testing/handover.js';
 import { runCommand, startServerProcess } from '../testing/process.js';
 import { scratchFolder } from '../testing/storage.js';
 
@@ -21,10 +21,10 @@ test('one visitor can play both sides with the simulated drivers', async (t) => 
 
   assert.equal((await ok(visitor.get(`/garages?lat=${centre.lat}&lng=${centre.lng}`))).items.length, 4);
   const [nearest] = await spacesAround(visitor, centre);
-  assert.ok(nearest.street && distance(centre, publicPoint(nearest)) < 400);
+  assert.ok(nearest.street && distance(centre, publicPointOf(nearest)) < 400);
   await ok(act(visitor, 'claim', nearest));
   await socket.hears('chat:message', ({ role }) => role === 'leaver');
-  await ok(act(visitor, 'parked', nearest, publicPoint(nearest)));
+  await ok(act(visitor, 'parked', nearest, publicPointOf(nearest)));
 
   const own = await freeSpace(visitor, { at: centre });
   await socket.hears('chat:message', ({ spaceId }) => spaceId === own.id);

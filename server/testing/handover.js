@@ -1,10 +1,8 @@
-import { move } from '@parking/common/geo';
+import { move, publicPointOf } from '@parking/common/geo';
 import { ok, SOL } from './drivers.js';
 
-export const publicPoint = (space) => ({ lat: space.approxLat, lng: space.approxLng });
-
 /** A point so many metres from a space's public one. */
-export const awayFrom = (space, metres) => move(publicPoint(space), metres, 90);
+export const awayFrom = (space, metres) => move(publicPointOf(space), metres, 90);
 
 /** `POST /spaces/:id/<action>` */
 export const act = (driver, action, space, body) => driver.post(`/spaces/${space.id}/${action}`, body);
@@ -25,7 +23,7 @@ export async function freeSpace(leaver, { at = SOL, inMinutes = 0 } = {}) {
 export async function handOver(leaver, claimer, options) {
   const space = await freeSpace(leaver, options);
   await ok(act(claimer, 'claim', space));
-  return ok(act(claimer, 'parked', space, publicPoint(space)));
+  return ok(act(claimer, 'parked', space, publicPointOf(space)));
 }
 
 /** Two new drivers on a claim. `space` is the claimer's view. */

@@ -1,12 +1,11 @@
 // Walks every route in /openapi.json as each kind of caller, aiming it at the real things of one driver, the owner.
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
-import { distance, move } from '@parking/common/geo';
+import { distance, move, publicPointOf } from '@parking/common/geo';
 import { PUBLIC_POINT } from '@parking/common/limits';
 import { HOUR } from '@parking/common/time';
 import { signInAgent, suspend } from '../features/moderation/testing.js';
 import { ok, refused, SOL } from '../testing/drivers.js';
-import { publicPoint } from '../testing/handover.js';
 import { startTestServer } from '../testing/server.js';
 import { furnishOwner, sampleCall } from './access-samples.js';
 
@@ -161,7 +160,7 @@ test("no agent reply holds a parked car's position, or ties a public point to a 
   const { items: open } = await ok(things.owner.get(`/spaces?lat=${SOL.lat}&lng=${SOL.lng}`));
   const spaces = [...open, ...things.spaces];
   const places = {
-    points: spaces.map(publicPoint),
+    points: spaces.map(publicPointOf),
     texts: [...spaces.map(({ id }) => id), things.ids.claim, things.ids.parkedCar, things.plate],
   };
 
@@ -184,6 +183,6 @@ test("no agent reply holds a parked car's position, or ties a public point to a 
     assertKeepsFrom(call, isMap ? { points: [], texts: [...places.texts, things.owner.id] } : places);
   }
   const shows = (name, matches) => calls.some((call) => call.name === name && matches(call.text));
-  assert.ok(shows('GET /agent/spaces', (text) => holdsPoint(text, publicPoint(open[0]))));
+  assert.ok(shows('GET /agent/spaces', (text) => holdsPoint(text, publicPointOf(open[0]))));
   assert.ok(shows('GET /agent/pairs', (text) => text.includes(things.owner.id)));
 });

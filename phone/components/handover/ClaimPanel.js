@@ -1,3 +1,4 @@
+import { publicPointOf } from '@parking/common/geo';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -12,7 +13,6 @@ import { space as spacing } from '../../theme';
 import { formatDistance, minutesUntil } from '../../utils/format';
 import { Button } from '../Button';
 import { Card } from '../Card';
-import { pointOf } from '../spaces/SpaceMarker';
 import { Text } from '../Text';
 import { ChatButton } from './ChatButton';
 import { describeDriver } from './describeDriver';
@@ -48,7 +48,11 @@ function Actions({ space }) {
     const fix = await dispatch(locate());
     if (isPrecise(fix)) await dispatch(reportParked(space.id, fix));
     else
-      navigation.navigate('PlacePin', { purpose: 'arrive', spaceId: space.id, start: fix ?? pointOf(space) });
+      navigation.navigate('PlacePin', {
+        purpose: 'arrive',
+        spaceId: space.id,
+        start: fix ?? publicPointOf(space),
+      });
   });
   const occupied = useAction(async () => {
     const fix = await dispatch(locate());

@@ -1,3 +1,4 @@
+import { publicPointOf } from '@parking/common/geo';
 import { closureFor, fitIn } from '@parking/common/kerb-advice';
 import { PUBLIC_POINT } from '@parking/common/limits';
 import { useTranslation } from 'react-i18next';
@@ -5,7 +6,6 @@ import { useSelector } from 'react-redux';
 import { useSpaceTime } from '../../hooks/useSpaceTime';
 import { questionAbout, selectDrivenCar } from '../../store/kerb';
 import { Fact } from '../Row';
-import { pointOf } from '../spaces/SpaceMarker';
 import { Advice } from './Advice';
 
 /** Whether the driver's car may use a space, from the moment that it is free. */
@@ -14,7 +14,7 @@ export function SpaceAdvice({ space, onLeave }) {
   const { isSoon } = useSpaceTime(space);
   const { kerb } = space;
   const question = questionAbout(car, {
-    ...pointOf(space),
+    ...publicPointOf(space),
     accuracy: PUBLIC_POINT.maxOffsetM,
     kerbKind: kerb.kind,
     candidates: kerb.candidates,

@@ -1,4 +1,4 @@
-import { distance } from '@parking/common/geo';
+import { distance, publicPointOf } from '@parking/common/geo';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSelector } from 'react-redux';
@@ -6,7 +6,6 @@ import { useNow } from '../../hooks/useNow';
 import { selectFix } from '../../store/position';
 import { formatCountdown, formatDecimal, formatDistance, formatTime } from '../../utils/format';
 import { Fact } from '../Row';
-import { pointOf } from './SpaceMarker';
 
 function TimeFacts({ space: { freeAt, expiresAt, timeZone } }) {
   const { t } = useTranslation('parking');
@@ -37,7 +36,7 @@ export function SpaceFacts({ space, children }) {
         <Fact
           icon="map-marker-distance"
           label={t('space.distance')}
-          value={formatDistance(distance(fix, pointOf(space)))}
+          value={formatDistance(distance(fix, publicPointOf(space)))}
         />
       )}
       <TimeFacts space={space} />

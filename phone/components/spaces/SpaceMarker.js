@@ -1,3 +1,4 @@
+import { publicPointOf } from '@parking/common/geo';
 import { closureFor } from '@parking/common/kerb-advice';
 import { PUBLIC_POINT } from '@parking/common/limits';
 import { memo, useMemo } from 'react';
@@ -8,8 +9,6 @@ import { describeClosure, nameKerb } from '../../utils/kerbWords';
 import { isKnown, KerbBadge } from '../kerb/KerbBadge';
 import { Circle, Pin } from '../map';
 import { BADGE } from '../map/Pin';
-
-export const pointOf = ({ approxLat, approxLng }) => ({ lat: approxLat, lng: approxLng });
 
 const LOOKS = {
   free: { colour: colours.free, zIndex: 2 },
@@ -24,7 +23,7 @@ const LOOKS = {
 export const SpaceMarker = memo(function SpaceMarker({ space, car, onChoose }) {
   const { t } = useTranslation('parking');
   const { isSoon, minutes } = useSpaceTime(space);
-  const point = useMemo(() => pointOf(space), [space]);
+  const point = useMemo(() => publicPointOf(space), [space]);
   if (minutes === 0) return null;
 
   const { kerb } = space;

@@ -1,4 +1,4 @@
-import { move } from '@parking/common/geo';
+import { move, publicPointOf } from '@parking/common/geo';
 import { PUBLIC_POINT } from '@parking/common/limits';
 import { useIsFocused } from '@react-navigation/native';
 import { useEffect, useLayoutEffect, useMemo } from 'react';
@@ -11,7 +11,6 @@ import { EndingCard } from '../../components/handover/EndingCard';
 import { Circle, Pin, Polyline } from '../../components/map';
 import { MapPill } from '../../components/map/MapPill';
 import { DriverMap } from '../../components/parking/DriverMap';
-import { pointOf } from '../../components/spaces/SpaceMarker';
 import { hasNavigationApp, openInNavigationApp } from '../../device/navigationApp';
 import { useRouteTo } from '../../hooks/useRouteTo';
 import { selectDemo } from '../../store/config';
@@ -37,7 +36,7 @@ function TakeMeThere({ point }) {
 function ClaimMap({ space }) {
   const { t } = useTranslation('handover');
   const dispatch = useDispatch();
-  const point = useMemo(() => pointOf(space), [space]);
+  const point = useMemo(() => publicPointOf(space), [space]);
   const isHeading = isUnderWay(space);
   const route = useRouteTo(point, isHeading);
   const close = () => dispatch(handoverClosed(space.id));

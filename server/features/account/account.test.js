@@ -1,9 +1,10 @@
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
+import { publicPointOf } from '@parking/common/geo';
 import { RETENTION_MS } from '@parking/common/limits';
 import { DAY, MINUTE } from '@parking/common/time';
 import { eventually, ok, refused, SOL } from '../../testing/drivers.js';
-import { act, balanceOf, freeSpace, publicPoint, startClaim } from '../../testing/handover.js';
+import { act, balanceOf, freeSpace, startClaim } from '../../testing/handover.js';
 import { startTestServer } from '../../testing/server.js';
 import { createStorage } from '../../testing/storage.js';
 import { bookAndPay, dayAhead, listGarage, payHost, stayOn } from '../garages/testing.js';
@@ -176,7 +177,7 @@ test('a server left alone erases parking history and chat after 30 days', async 
   const [old, recent, standing] = [uniquePoint(), uniquePoint(), uniquePoint()];
   const { leaver, claimer, space } = await startClaim(first, { at: old });
   await say(leaver, space, 'Soy el Ibiza rojo');
-  await ok(act(claimer, 'parked', space, publicPoint(space)));
+  await ok(act(claimer, 'parked', space, publicPointOf(space)));
   await ok(claimer.post('/parked-cars', standing));
   first.clock.advance(2 * DAY);
   await freeSpace(leaver, { at: recent });

@@ -1,6 +1,7 @@
 import { randomInt } from 'node:crypto';
+import { publicPointOf } from '@parking/common/geo';
 import { ok, SOL } from '../../testing/drivers.js';
-import { act, freeSpace, publicPoint } from '../../testing/handover.js';
+import { act, freeSpace } from '../../testing/handover.js';
 import {
   at,
   book,
@@ -77,7 +78,7 @@ export async function driverWithAPast(server) {
     const space = await ok(act(claimer, 'claim', await freeSpace(leaver, { at: place })));
     await say(driver, space, `Soy el ${traces.plate}, llámame al ${traces.number}`);
     await say(other, space, 'Ya te veo');
-    await ok(act(claimer, 'parked', space, publicPoint(space)));
+    await ok(act(claimer, 'parked', space, publicPointOf(space)));
     for (const rater of [driver, other]) {
       await ok(rater.post(`/claims/${space.claim.id}/rating`, { stars: 5 }));
       await openTicket(rater, { claimId: space.claim.id, ...(rater === driver && { body: traces.ticket }) });

@@ -1,10 +1,11 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, before, test } from 'node:test';
+import { publicPointOf } from '@parking/common/geo';
 import { CHAT, CLAIM, RETENTION_MS } from '@parking/common/limits';
 import { MINUTE } from '@parking/common/time';
 import { ok, refused } from '../../testing/drivers.js';
-import { act, freeSpace, publicPoint, startClaim } from '../../testing/handover.js';
+import { act, freeSpace, startClaim } from '../../testing/handover.js';
 import { startTestServer } from '../../testing/server.js';
 import { createStorage, needsPostgres } from '../../testing/storage.js';
 import { MAX_MESSAGES } from './messages.js';
@@ -51,7 +52,7 @@ test('acceptance 6: both drivers see each message live, and the chat is read-onl
     assert.deepEqual([second.senderId, second.position], [leaver.id, 2]);
   }
 
-  await ok(act(claimer, 'parked', space, publicPoint(space)));
+  await ok(act(claimer, 'parked', space, publicPointOf(space)));
   for (const chat of [leaving, arriving]) {
     assert.equal((await chat.send('Gracias')).error.code, 'chat_closed');
     assert.deepEqual(bodies((await chat.join()).messages), ['Llego en 2 min', 'Salgo ya']);
@@ -92,7 +93,7 @@ test('an outsider can neither read, write nor overhear', async () => {
   const { space, arriving } = await startChat();
   const outsider = await server.signIn();
   const chat = await chatOf(outsider, space);
-  await chat.socket.emitWithAck('space:watch', publicPoint(space));
+  await chat.socket.emitWithAck('space:watch', publicPointOf(space));
 
   assert.equal((await chat.join()).error.code, 'not_yours');
   assert.equal((await chat.send('Hola')).error.code, 'not_yours');

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { publicPointOf } from '@parking/common/geo';
 import { PUBLIC_POINT, RETENTION_MS } from '@parking/common/limits';
 import { found, Refusal } from '../../errors.js';
 import { carMeant } from '../cars/index.js';
@@ -79,7 +80,7 @@ export function createParkedCars({ db, clock, places, streets, kerb, cars }) {
     const after = { ...before, ...(changes.lat !== undefined && { accuracy: 0 }), ...changes };
     const surveyed = await survey(after);
     // A second draw around the same car would let an onlooker average the two.
-    const keepPoint = stillHides(after, { lat: before.approxLat, lng: before.approxLng });
+    const keepPoint = stillHides(after, publicPointOf(before));
     const { approxLat, approxLng, street } = keepPoint ? before : surveyed;
     await db.query(
       `update parked_cars

@@ -1,11 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
-import { distance, move } from '@parking/common/geo';
+import { distance, move, publicPointOf } from '@parking/common/geo';
 import fc from 'fast-check';
 import geohash from 'ngeohash';
 import { madeUpStreets } from '../../demo/made-up-streets.js';
 import { eventually, ok, SOL } from '../../testing/drivers.js';
-import { publicPoint } from '../../testing/handover.js';
 import { startTestServer } from '../../testing/server.js';
 import { needsRealData, realData } from '../../testing/storage.js';
 import { importStreets, storeStreets } from '../streets/index.js';
@@ -72,7 +71,7 @@ async function checkOnStreets(t, loadStreets, count) {
     const parkedCar = await ok(leaver.post('/parked-cars', { ...car, accuracy: 5, kerbKind: 'unregulated' }));
     const { id } = await ok(leaver.post('/spaces', { parkedCarId: parkedCar.id }));
     const space = await ok(onlooker.get(`/spaces/${id}`));
-    assert.ok(inRing(car, publicPoint(space)), `${distance(car, publicPoint(space))} m`);
+    assert.ok(inRing(car, publicPointOf(space)), `${distance(car, publicPointOf(space))} m`);
     assert.equal(space.geohash, geohash.encode(space.approxLat, space.approxLng, space.geohash.length));
     readByOthers.push(space);
     if (space.street) onStreet++;

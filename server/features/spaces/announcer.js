@@ -1,8 +1,9 @@
 import { EVENTS } from '@parking/common/events';
+import { publicPointOf } from '@parking/common/geo';
 import { SECOND } from '@parking/common/time';
 import { LRUCache } from 'lru-cache';
 import { readSpaces } from './reading.js';
-import { pointOf, publicViewOf, viewFor } from './views.js';
+import { publicViewOf, viewFor } from './views.js';
 
 /** How long after the time that it carries a change may commit, with room for clocks that differ between nodes. */
 const COMMIT_LAG_MS = 6 * SECOND;
@@ -34,7 +35,7 @@ export function createAnnouncer({ db, clock, live }) {
     );
     if (!isNews(publicView)) return;
     versionsSent.set(publicView.id, publicView.version);
-    live.here.toWatchers(pointOf({ publicView }), event, publicView, parties);
+    live.here.toWatchers(publicPointOf(publicView), event, publicView, parties);
   }
 
   const everywhere = live.topic('space', deliver);

@@ -1,7 +1,7 @@
-import { distance } from '@parking/common/geo';
+import { distance, publicPointOf } from '@parking/common/geo';
 import { CLAIM } from '@parking/common/limits';
 import { Refusal, refuseOn } from '../../errors.js';
-import { pointOf, viewFor } from './views.js';
+import { viewFor } from './views.js';
 
 const unavailable = () => new Refusal('space_unavailable', 409);
 
@@ -101,14 +101,14 @@ export function createClaims({ db, clock, rewards, parking }, lifecycle) {
   /** Also saves the claimer's own car, ready for their one tap. */
   const parked = (userId, id, position) =>
     finish(userId, id, 'parked', async (publicView) => {
-      refuseFartherThan(CLAIM.arrivalM, position, pointOf({ publicView }));
+      refuseFartherThan(CLAIM.arrivalM, position, publicPointOf(publicView));
       const parkedCar = await parking.prepareFor(userId, position);
       return (tx) => parking.insert(tx, parkedCar);
     });
 
   const gone = (userId, id, position) =>
     finish(userId, id, 'gone', async (publicView) => {
-      refuseFartherThan(CLAIM.goneReportM, position, pointOf({ publicView }));
+      refuseFartherThan(CLAIM.goneReportM, position, publicPointOf(publicView));
       // Until then, the car that stands there is the leaver's.
       if (new Date(publicView.freeAt) > clock.date()) throw new Refusal('not_free_yet', 409);
     });

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, before, test } from 'node:test';
-import { move } from '@parking/common/geo';
+import { move, publicPointOf } from '@parking/common/geo';
 import { ok, refused, SOL } from '../../testing/drivers.js';
 import {
   act,
@@ -9,7 +9,6 @@ import {
   balanceOf,
   freeSpace,
   ledgerOf,
-  publicPoint,
   spendDownTo,
   startClaim,
 } from '../../testing/handover.js';
@@ -24,7 +23,7 @@ const codesOf = (replies) => replies.map(({ body }) => body.error?.code ?? 'ok')
 const endOf = (socket) => socket.hears('space:update', ({ claim }) => claim?.outcome);
 
 async function isListed(driver, space) {
-  const { items } = await ok(driver.get(`/spaces?${new URLSearchParams(publicPoint(space))}`));
+  const { items } = await ok(driver.get(`/spaces?${new URLSearchParams(publicPointOf(space))}`));
   return items.some(({ id }) => id === space.id);
 }
 
@@ -47,7 +46,7 @@ test('acceptance 5: parking at the point takes the space and earns its leaver 2 
   const { leaver, claimer, space } = await startClaim(server);
   const socket = await leaver.connect();
 
-  assert.equal((await ok(act(claimer, 'parked', space, publicPoint(space)))).state, 'taken');
+  assert.equal((await ok(act(claimer, 'parked', space, publicPointOf(space)))).state, 'taken');
   assert.equal(await balanceOf(leaver), 12);
   assert.deepEqual(await ledgerOf(leaver), ['signup 10', 'helped 2']);
   assert.deepEqual(await ledgerOf(claimer), ['signup 10', 'claim -1']);
@@ -102,7 +101,7 @@ test('a leaver who stays has the claimer refunded and told at once', async () =>
 
   assert.equal((await endOf(socket)).claim.outcome, 'withdrawn');
   assert.equal(await balanceOf(claimer), 10);
-  await refused(act(claimer, 'parked', space, publicPoint(space)), 'space_unavailable');
+  await refused(act(claimer, 'parked', space, publicPointOf(space)), 'space_unavailable');
 });
 
 test('a space found occupied, from within 100 m, is refunded and leaves the map', async () => {
@@ -117,7 +116,7 @@ test('a space found occupied, from within 100 m, is refunded and leaves the map'
 
 test('a space cannot be reported occupied while its leaver is still due to be in it', async () => {
   const { claimer, space } = await startClaim(server, { inMinutes: 5 });
-  await refused(act(claimer, 'gone', space, publicPoint(space)), 'not_free_yet');
+  await refused(act(claimer, 'gone', space, publicPointOf(space)), 'not_free_yet');
 });
 
 test('each refusal names its cause, and no alert moves', async () => {
@@ -129,7 +128,7 @@ test('each refusal names its cause, and no alert moves', async () => {
   const ledgers = () => Promise.all([leaver, claimer, outsider, broke].map(ledgerOf));
   const untouched = await ledgers();
 
-  const here = publicPoint(space);
+  const here = publicPointOf(space);
   for (const [code, ...action] of [
     ['space_unavailable', outsider, 'claim', space],
     ['space_unavailable', outsider, 'claim', withdrawn],
@@ -164,7 +163,7 @@ test("an earlier claimer can do nothing to the next one's claim", async () => {
   await ok(act(next, 'claim', space));
 
   assert.equal((await ok(act(claimer, 'cancel', space))).claim.id, space.claim.id);
-  await refused(act(claimer, 'parked', space, publicPoint(space)), 'space_unavailable');
+  await refused(act(claimer, 'parked', space, publicPointOf(space)), 'space_unavailable');
   assert.equal((await ok(next.get(`/spaces/${space.id}`))).claim.outcome, null);
 });
 
@@ -193,7 +192,7 @@ test('of an arrival and a withdrawal at the same moment, one counts', async () =
   for (let round = 0; round < 8; round++) {
     const { leaver, claimer, space } = await startClaim(server);
     const replies = await Promise.all([
-      act(claimer, 'parked', space, publicPoint(space)),
+      act(claimer, 'parked', space, publicPointOf(space)),
       act(leaver, 'cancel', space),
     ]);
     assert.deepEqual(codesOf(replies), ['ok', 'space_unavailable']);

@@ -1,17 +1,10 @@
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
+import { publicPointOf } from '@parking/common/geo';
 import { CLAIM } from '@parking/common/limits';
 import { DAY, HOUR, MINUTE } from '@parking/common/time';
 import { eventually, ok, refused } from '../../testing/drivers.js';
-import {
-  act,
-  balanceOf,
-  freeSpace,
-  ledgerOf,
-  publicPoint,
-  spendDownTo,
-  startClaim,
-} from '../../testing/handover.js';
+import { act, balanceOf, freeSpace, ledgerOf, spendDownTo, startClaim } from '../../testing/handover.js';
 import { createTestClock, startTestServer } from '../../testing/server.js';
 import { createStorage } from '../../testing/storage.js';
 
@@ -70,7 +63,7 @@ test('acceptance 4: a hold outlives a restart, and one that runs out meanwhile i
 test('a hold that has run out is over before any job notices', async () => {
   const { claimer, space } = await startClaim(server);
   server.clock.advance(CLAIM.holdMs);
-  await refused(act(claimer, 'parked', space, publicPoint(space)), 'space_unavailable');
+  await refused(act(claimer, 'parked', space, publicPointOf(space)), 'space_unavailable');
   await Promise.all([server.runJobs(), server.runJobs(), read(claimer, space)]);
   assert.deepEqual(await ledgerOf(claimer), ['signup 10', 'claim -1', 'refund 1']);
 });
@@ -79,7 +72,7 @@ test('the hold on a space that is free in 10 minutes starts then', async () => {
   const { claimer, space } = await startClaim(server, { inMinutes: 10 });
   assert.equal(new Date(space.claim.holdUntil) - new Date(space.freeAt), CLAIM.holdMs);
   await server.travel(17 * MINUTE);
-  assert.equal((await ok(act(claimer, 'parked', space, publicPoint(space)))).state, 'taken');
+  assert.equal((await ok(act(claimer, 'parked', space, publicPointOf(space)))).state, 'taken');
 });
 
 test('a hold may outlast its space, which then expires instead of opening', async () => {
@@ -142,7 +135,7 @@ test('older no-shows, and claims that ended any other way, block nothing', async
     [leaver, 'cancel'],
   ]) {
     const space = await ok(act(driver, 'claim', await freeSpace(leaver)));
-    await ok(act(ender, action, space, publicPoint(space)));
+    await ok(act(ender, action, space, publicPointOf(space)));
     await server.travel(CLAIM.holdMs);
   }
   await ok(claimAnother(driver));
@@ -159,7 +152,7 @@ test("a claimer who clears their history does not leave an earlier claim in the 
   await ok(act(first, 'cancel', space));
   const second = await server.signIn();
   await ok(act(second, 'claim', space));
-  await ok(act(second, 'parked', space, publicPoint(space)));
+  await ok(act(second, 'parked', space, publicPointOf(space)));
   await ok(second.delete('/parked-cars'));
   const { state, claim } = await ok(leaver.get(`/spaces/${space.id}`));
   assert.deepEqual([state, claim], ['taken', null]);

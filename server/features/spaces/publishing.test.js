@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { after, before, beforeEach, test } from 'node:test';
-import { distance, move } from '@parking/common/geo';
+import { distance, move, publicPointOf } from '@parking/common/geo';
 import { HOUR, MINUTE } from '@parking/common/time';
 import { ok, refused, SOL } from '../../testing/drivers.js';
 import { startTestServer } from '../../testing/server.js';
@@ -18,7 +18,6 @@ const tapAt = (point, more) => leaver.post('/spaces', { ...point, accuracy: 10, 
 const tapFor = ({ id }, inMinutes = 0) => leaver.post('/spaces', { parkedCarId: id, inMinutes });
 const listed = async ({ lat, lng } = SOL, more = '') =>
   (await ok(seeker.get(`/spaces?lat=${lat}&lng=${lng}${more}`))).items;
-const pointOf = ({ approxLat, approxLng }) => ({ lat: approxLat, lng: approxLng });
 const carState = async () => (await ok(leaver.get('/parked-cars'))).items[0].state;
 
 test('acceptance 2: one tap shows a driver 500 m away a point near the car, not the car', async () => {
@@ -28,7 +27,7 @@ test('acceptance 2: one tap shows a driver 500 m away a point near the car, not 
   assert.deepEqual(await socket.hears('space:freed'), publicView);
   assert.deepEqual(await listed(), [publicView]);
   assert.deepEqual(await ok(seeker.get(`/spaces/${publicView.id}`)), publicView);
-  const offset = distance(SOL, pointOf(publicView));
+  const offset = distance(SOL, publicPointOf(publicView));
   assert.ok(offset >= 5 && offset <= 25, `${offset} m`);
   assert.ok(![leaver.id, parkedCarId].some((secret) => JSON.stringify(publicView).includes(secret)));
 });
@@ -77,7 +76,7 @@ test('a precise tap down the street, or one for another car, is a space of its o
   const saved = await park({ carId: red.id });
   const down = move(SOL, 45, 0);
   const spaces = [await ok(tapAt(down, { accuracy: 3 })), await ok(tapAt(SOL, { carId: van.id }))];
-  assert.ok(distance(down, pointOf(spaces[0])) <= 25);
+  assert.ok(distance(down, publicPointOf(spaces[0])) <= 25);
   assert.equal(new Set([saved.id, ...spaces.map(({ parkedCarId }) => parkedCarId)]).size, 3);
   assert.equal((await ok(tapAt(move(down, 35, 0), { accuracy: 40 }))).id, spaces[0].id);
 });
@@ -92,7 +91,10 @@ test('undo takes the space off the map, and a new tap reopens it at the same poi
 
   await ok(leaver.patch(`/parked-cars/${first.parkedCarId}`, { kerbKind: 'blue' }));
   const again = await ok(tapAt(move(SOL, 3, 0), { inMinutes: 10 }));
-  assert.deepEqual([again.id, pointOf(again), again.kerb.kind], [first.id, pointOf(first), 'blue']);
+  assert.deepEqual(
+    [again.id, publicPointOf(again), again.kerb.kind],
+    [first.id, publicPointOf(first), 'blue'],
+  );
   await socket.hears('space:freed', ({ version }) => version === 3);
   assert.deepEqual(
     socket.heard.map(({ payload }) => [payload.state, payload.version]),
@@ -149,7 +151,7 @@ test('a space in Las Palmas carries Canary time', async () => {
 test('lists and events reach exactly 2 km from the public point, nearest first', async () => {
   const first = await ok(tapAt(SOL));
   await ok(leaver.post(`/spaces/${first.id}/cancel`));
-  const [inside, outside] = [1999, 2001].map((metres) => move(pointOf(first), metres, 130));
+  const [inside, outside] = [1999, 2001].map((metres) => move(publicPointOf(first), metres, 130));
   const [near, far, moved, own] = [
     await seeker.watch(inside),
     await seeker.watch(outside),

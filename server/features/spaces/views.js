@@ -3,8 +3,6 @@
  * @typedef {{id, leaverId, parkedCarId, state, version, freeAt, expiresAt, changedAt, publicView, claim}} Space
  */
 
-export const pointOf = ({ publicView }) => ({ lat: publicView.approxLat, lng: publicView.approxLng });
-
 /** What anyone may see. It names nobody and holds only the public point. */
 export const publicViewOf = ({ publicView, state, version }) => ({ ...publicView, state, version });
 
