@@ -1,3 +1,4 @@
+import { withoutAccents } from '@parking/common/text';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { OfflineBanner } from '../../components/Banner';
@@ -10,11 +11,7 @@ import { TextField } from '../../components/TextField';
 import { useCarDetails } from '../../hooks/useCarDetails';
 import { usePermitsQuery } from '../../store/kerb';
 
-const folded = (text) =>
-  text
-    .normalize('NFD')
-    .replace(/[\u0300-\u036f]/g, '')
-    .toLowerCase();
+const folded = (text) => withoutAccents(text).toLowerCase();
 
 /** Where a car holds a resident's permit. */
 export function PermitsScreen({ route }) {

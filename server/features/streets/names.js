@@ -1,3 +1,4 @@
+import { withoutAccents } from '@parking/common/text';
 /** How names are compared. Imported names and typed ones go through the same steps. */
 
 /** Each list's first word stands for the rest: abbreviations, then Catalan, Galician and Basque. */
@@ -56,14 +57,12 @@ export const isArticle = (token) => ARTICLES.has(token);
 
 /** Lower-case words and numbers without accents. A comma stands for any mark that separates parts. */
 export function tokensOf(text) {
-  const plain = text
+  const spelt = text
     .toLowerCase()
     .replace(/\bm\.?ª/g, 'maria ')
     .replace(/[ºª°]/g, ' ')
-    .replace(/l[·•]l/g, 'll')
-    .normalize('NFKD')
-    .replace(/\p{Mark}/gu, '')
-    .replace(/[;()]/g, ',');
+    .replace(/l[·•]l/g, 'll');
+  const plain = withoutAccents(spelt).replace(/[;()]/g, ',');
   return (plain.match(/\d+|\p{Letter}+|,/gu) ?? []).map((token) => token.slice(0, MAX_WORD_LENGTH));
 }
 

@@ -1,3 +1,4 @@
+import { withoutAccents } from '@parking/common/text';
 import { z } from 'zod';
 import { OperatorError } from '../../../errors.js';
 import { createPlaces } from '../../places/index.js';
@@ -22,9 +23,7 @@ const POLYGONS = {
 };
 
 const plain = (value) =>
-  String(value ?? '')
-    .normalize('NFD')
-    .replace(/\p{M}/gu, '')
+  withoutAccents(String(value ?? ''))
     .toLowerCase()
     .replace(/[^\p{L}\p{N}]+/gu, ' ')
     .trim();
