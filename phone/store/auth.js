@@ -4,7 +4,7 @@ import { request } from './client';
 import { resync } from './connection';
 import { listen, signedOut, store } from './index';
 import { languageChosen } from './preferences';
-import { reinstated, selectIsSignedIn, signedIn, userChanged } from './session';
+import { balanceHeard, reinstated, selectIsSignedIn, signedIn, userChanged } from './session';
 import { onSocketEvent } from './socket';
 import { saveTokens } from './tokens';
 
@@ -57,4 +57,4 @@ listen({
   effect: (action, { dispatch }) => dispatch(refreshUser()).catch(() => {}),
 });
 
-onSocketEvent(EVENTS.balance, (balance) => store.dispatch(userChanged(balance)));
+onSocketEvent(EVENTS.balance, (totals) => store.dispatch(balanceHeard(totals)));

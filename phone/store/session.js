@@ -4,11 +4,16 @@ import { addSlice } from './index';
 /** The stored user, not a token, is what "signed in" means: tokens cannot always be read or renewed. */
 const session = createSlice({
   name: 'session',
-  initialState: { user: null, isSuspended: false },
+  initialState: { user: null, isSuspended: false, balanceVersion: 0 },
   reducers: {
-    signedIn: (state, { payload: user }) => ({ user, isSuspended: false }),
+    signedIn: (state, { payload: user }) => ({ ...session.getInitialState(), user }),
     userChanged(state, { payload: changes }) {
       if (state.user) Object.assign(state.user, changes);
+    },
+    balanceHeard(state, { payload: { version, ...totals } }) {
+      if (!state.user || version <= state.balanceVersion) return;
+      state.balanceVersion = version;
+      Object.assign(state.user, totals);
     },
     suspended(state) {
       state.isSuspended = true;
@@ -26,5 +31,5 @@ const session = createSlice({
 });
 addSlice(session, { persist: ['user'] });
 
-export const { signedIn, userChanged, suspended, reinstated } = session.actions;
+export const { signedIn, userChanged, balanceHeard, suspended, reinstated } = session.actions;
 export const { selectUser, selectIsSignedIn, selectAlertBalance, selectIsSuspended } = session.selectors;

@@ -10,7 +10,7 @@ import { selectIsOnline } from '../store/connection';
 import { selectMyCar, selectOutbox } from '../store/parkedCars';
 import { correctParkedCar, loadParkedCars, park, sendOutbox } from '../store/parking';
 import { languageChosen } from '../store/preferences';
-import { selectIsSignedIn } from '../store/session';
+import { balanceHeard, selectAlertBalance, selectIsSignedIn } from '../store/session';
 import { openSocket } from '../store/socket';
 import { restart } from './support/restart';
 import { SOL, eventually, ok, withServer } from './support/server';
@@ -69,6 +69,12 @@ describe('the session', () => {
     dispatch(languageChosen(null));
     await dispatch(refreshUser());
     expect((await ok(driver.get('/me'))).language).toBe('es');
+  });
+
+  test('a balance that arrives after a newer one is dropped', () => {
+    dispatch(balanceHeard({ alertBalance: 10, helpedCount: 0, version: 3 }));
+    dispatch(balanceHeard({ alertBalance: 9, helpedCount: 0, version: 2 }));
+    expect(read(selectAlertBalance)).toBe(10);
   });
 
   test('signing out leaves nothing of the account, not even a reply on its way', async () => {

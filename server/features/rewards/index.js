@@ -30,7 +30,12 @@ export function createRewards(app) {
       ])
       .catch(refuseOn({ balance_not_negative: ['no_alerts', 409] }));
 
-    const totals = await tx.one('select alert_balance, helped_count from users where id = $1', [userId]);
+    // The entry holds the user's row, so the count of entries orders the totals. Entry ids are drawn earlier, and do not.
+    const totals = await tx.one(
+      `select alert_balance, helped_count, (select count(*) from alert_ledger where user_id = $1) as version
+       from users where id = $1`,
+      [userId],
+    );
     if (reason === 'helped' && totals.helpedCount % ALERTS.tierSize === 0)
       await record(tx, userId, 'tier_bonus', refId);
     else tx.afterCommit(() => live.toUser(userId, EVENTS.balance, totals));

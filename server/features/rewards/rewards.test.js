@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, before, test } from 'node:test';
-import { ok, refused } from '../../testing/drivers.js';
+import { eventually, ok, refused } from '../../testing/drivers.js';
 import { handOver, ledgerOf } from '../../testing/handover.js';
 import { startTestServer } from '../../testing/server.js';
 
@@ -23,6 +23,24 @@ test('every tenth driver helped adds a bonus of 5, and the leaver hears the tota
   assert.equal((await socket.hears('me:balance', ({ helpedCount }) => helpedCount === 10)).alertBalance, 35);
   const { balance, helpedCount } = await ok(leaver.get('/rewards/ledger'));
   assert.deepEqual([balance, helpedCount], [60, 20]);
+});
+
+test('of changes made at once, the event with the highest version has the balance', async () => {
+  const driver = await server.signIn();
+  const socket = await driver.connect();
+  await Promise.all(
+    ['claim', 'helped', 'claim', 'refund', 'claim', 'claim'].map((reason) =>
+      record(driver, reason, randomUUID()),
+    ),
+  );
+
+  await eventually(() => socket.heard.length === 6);
+  const heard = socket.heard.map(({ payload }) => payload).sort((a, b) => a.version - b.version);
+  assert.deepEqual(
+    heard.map(({ version }) => version),
+    [2, 3, 4, 5, 6, 7],
+  );
+  assert.equal(heard.at(-1).alertBalance, 9);
 });
 
 test('one claim cannot be refunded twice', async () => {
