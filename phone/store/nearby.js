@@ -1,6 +1,6 @@
 import { EVENTS } from '@parking/common/events';
-import { distance } from '@parking/common/geo';
-import { createSlice } from '@reduxjs/toolkit';
+import { distance, publicPointOf } from '@parking/common/geo';
+import { createSelector, createSlice } from '@reduxjs/toolkit';
 import { request } from './client';
 import { resync, selectIsOnline } from './connection';
 import { addSlice, listen, store } from './index';
@@ -33,8 +33,10 @@ const nearby = createSlice({
   selectors: {
     selectSpace: (state, id) => state.byId[id],
     selectNearbyStatus: (state) => state.status,
-    /** A new array each time: compare with `shallowEqual`. */
-    selectOpenSpaceIds: ({ byId }) => Object.keys(byId).filter((id) => byId[id].state === 'open'),
+    /** A new array whenever any space changes: compare with `shallowEqual`. */
+    selectOpenSpaceIds: createSelector([(state) => state.byId], (byId) =>
+      Object.keys(byId).filter((id) => byId[id].state === 'open'),
+    ),
   },
 });
 addSlice(nearby);
@@ -60,10 +62,7 @@ export function selectIsNearestOutOfView(state) {
   const centre = selectMapCentre(state);
   const spaces = Object.values(nearby.selectSlice(state).byId);
   const anyWithin = (metres) =>
-    spaces.some(
-      ({ state: now, approxLat: lat, approxLng: lng }) =>
-        now === 'open' && distance(centre, { lat, lng }) < metres,
-    );
+    spaces.some((space) => space.state === 'open' && distance(centre, publicPointOf(space)) < metres);
   return centre !== null && !anyWithin(IN_VIEW_M) && anyWithin(2 * IN_VIEW_M);
 }
 
