@@ -1,3 +1,4 @@
+import { publicPointOf } from '@parking/common/geo';
 import { useNavigation } from '@react-navigation/native';
 import { skipToken } from '@reduxjs/toolkit/query';
 import { useFreshOnFocus } from '../../hooks/useFreshOnFocus';
@@ -17,7 +18,7 @@ export function PricePins({ garages = [], unit = 'hour', onChoose }) {
   return garages.map((garage) => (
     <Pin
       key={garage.id}
-      point={{ lat: garage.approxLat, lng: garage.approxLng }}
+      point={publicPointOf(garage)}
       colour={colours.primary}
       icon="garage-variant"
       text={formatAmount(unit === 'day' ? garage.pricePerDay : garage.pricePerHour).replace(/[.,]00\b/, '')}

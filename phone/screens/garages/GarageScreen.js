@@ -1,3 +1,4 @@
+import { publicPointOf } from '@parking/common/geo';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { OfflineBanner } from '../../components/Banner';
@@ -86,11 +87,7 @@ export function GarageScreen({ navigation, route: { params } }) {
               <Text variant="caption">{t('garage.cancellation')}</Text>
             </InfoCard>
             <InfoCard title={t('garage.area')}>
-              <PlaceMap
-                approximate
-                label={t('garage.area')}
-                point={{ lat: garage.approxLat, lng: garage.approxLng }}
-              />
+              <PlaceMap approximate label={t('garage.area')} point={publicPointOf(garage)} />
               <Text variant="caption">{t('garage.addressLater')}</Text>
             </InfoCard>
           </>

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { after, before, test } from 'node:test';
-import { distance, move } from '@parking/common/geo';
+import { distance, move, publicPointOf } from '@parking/common/geo';
 import sharp from 'sharp';
 import { addDemoGarages } from '../../demo/garages.js';
 import { ok, refused } from '../../testing/drivers.js';
@@ -18,7 +18,6 @@ import {
   photoUpload,
   stayOn,
 } from './testing.js';
-import { pinOf } from './views.js';
 
 let server, host, driver;
 before(async () => {
@@ -89,12 +88,12 @@ test('only the street is taken from an address, however it is typed', () => {
 test('others get the street and one approximate pin, from which distance and radius derive', async () => {
   const door = newTown();
   const garage = await listGarage(host, door);
-  const pin = pinOf(garage);
+  const pin = publicPointOf(garage);
   assert.ok(distance(door, pin) >= 30 && distance(door, pin) <= 100);
 
   await ok(host.patch(`/garages/${garage.id}`, { title: 'Otra', ...door }));
   const [listed] = await search({ ...pin, radius: 5 });
-  assert.deepEqual([pinOf(listed), listed.distance, listed.street], [pin, 0, 'Calle de Alcalá']);
+  assert.deepEqual([publicPointOf(listed), listed.distance, listed.street], [pin, 0, 'Calle de Alcalá']);
   assert.deepEqual(await search({ ...door, radius: 25 }), []);
 
   const unpaid = await ok(book(driver, garage, stayOn(dayAhead(server))));

@@ -1,10 +1,10 @@
 import { weeklyOpening } from '@parking/common/availability';
 import { GARAGE } from '@parking/common/garage-limits';
-import { distance } from '@parking/common/geo';
+import { distance, publicPointOf } from '@parking/common/geo';
 import { found, Refusal } from '../../errors.js';
 import { drawPin, hides } from './pin.js';
 import { streetNameOf } from './street-name.js';
-import { asMultirange, GARAGE_COLUMNS, pinOf } from './views.js';
+import { asMultirange, GARAGE_COLUMNS } from './views.js';
 
 const WRITTEN = `state, title, rules, price_per_hour, price_per_day, address, lat, lng, access_notes, street,
   municipality, approx_lat, approx_lng, territory, time_zone, availability, weekly_opening, blocked_dates`;
@@ -68,12 +68,12 @@ export function createListings(app) {
     changing(ownerId, id, async (tx, before) => {
       const garage = { ...before, ...changes };
       // Several pins for one door could be averaged, so the pin stays for as long as it serves.
-      const pinStays = hides(garage, pinOf(before));
+      const pinStays = hides(garage, publicPointOf(before));
       if (distance(before, garage) > GARAGE.pinOffsetM.max)
         await refuseIfBooked(tx, id, 'garage_has_bookings.move');
       return tx.one(
         `update garages set (${WRITTEN}) = (${PLACEHOLDERS}) where id = $1 returning ${GARAGE_COLUMNS}`,
-        [id, ...valuesOf(garage, pinStays ? pinOf(before) : drawPin(garage))],
+        [id, ...valuesOf(garage, pinStays ? publicPointOf(before) : drawPin(garage))],
       );
     });
 

@@ -1,10 +1,10 @@
 import { daysFrom, openSpans, wallClockPieces, without } from '@parking/common/availability';
 import { GARAGE_SEARCH } from '@parking/common/garage-limits';
-import { distance, metresPerLngDegree } from '@parking/common/geo';
+import { distance, metresPerLngDegree, publicPointOf } from '@parking/common/geo';
 import { toDecimal } from '@parking/common/money';
 import { quote } from '@parking/common/pricing';
 import { addDays, dateOf, timeZoneNear, toReading } from '@parking/common/wall-clock';
-import { asMultirange, GARAGE_COLUMNS, pinOf, summaryOf } from './views.js';
+import { asMultirange, GARAGE_COLUMNS, summaryOf } from './views.js';
 
 const CALENDAR_DAYS = 7;
 
@@ -49,7 +49,7 @@ export function createSearch(app) {
     return garages
       .map((garage) => ({
         ...summaryOf(garage),
-        distance: Math.round(distance(query, pinOf(garage))),
+        distance: Math.round(distance(query, publicPointOf(garage))),
         total: hasSpan ? toDecimal(quote(garage, query, unit).total) : null,
       }))
       .sort((a, b) => a.distance - b.distance);

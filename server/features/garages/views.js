@@ -4,8 +4,6 @@ export const GARAGE_COLUMNS = `id, owner_id, state, title, rules, photo_ids, pri
   lat, lng, access_notes, street, municipality, approx_lat, approx_lng, territory, time_zone, availability,
   blocked_dates`;
 
-export const pinOf = ({ approxLat, approxLng }) => ({ lat: approxLat, lng: approxLng });
-
 /** Spans as PostgreSQL writes a multirange. */
 export const asMultirange = (spans) => `{${spans.map(({ start, end }) => `[${start},${end})`)}}`;
 

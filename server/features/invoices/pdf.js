@@ -2,6 +2,7 @@ import { buffer } from 'node:stream/consumers';
 import { tz } from '@date-fns/tz';
 import { COLOURS } from '@parking/common/colours';
 import { formatEuros } from '@parking/common/money';
+import { withoutAccents } from '@parking/common/text';
 import { format } from 'date-fns/format';
 import PDFDocument from 'pdfkit';
 import { translate } from '../../i18n.js';
@@ -13,12 +14,11 @@ const MINUS_SIGN = '\u2212';
 
 /** The built-in fonts hold Western European letters only; any other loses its accent, or becomes a `?`. */
 const printable = (text) =>
-  text.replaceAll(MINUS_SIGN, '-').replace(/[^ -~\u00A0-\u00FF€‘’–—]/gu, (character) =>
-    character
-      .normalize('NFKD')
-      .replace(/\p{M}/gu, '')
-      .replace(/[^ -~·]/gu, '?'),
-  );
+  text
+    .replaceAll(MINUS_SIGN, '-')
+    .replace(/[^ -~\u00A0-\u00FF€‘’–—]/gu, (character) =>
+      withoutAccents(character).replace(/[^ -~·]/gu, '?'),
+    );
 
 const formatAt = (instant, timeZone, pattern) => format(instant, pattern, { in: tz(timeZone) });
 
