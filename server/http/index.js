@@ -8,7 +8,7 @@ import { mountSites } from './sites.js';
 
 /** Express and its body readers mark the client's own faults with a 4xx status. */
 function clientFault({ status, type }) {
-  if (status === 413) return new Refusal('too_large', 413);
+  if (status === 413) return new Refusal('too_large.request', 413);
   if (type === 'entity.parse.failed') return new Refusal('malformed.json', 400);
   if (status >= 400 && status < 500) return new Refusal('malformed.request', status);
 }

@@ -132,7 +132,7 @@ test('photos are shrunk, lose their position, and go with the garage', async () 
     .toBuffer();
   const upload = (client, bytes = original) => client.post(`${path}/photos`, photoUpload(bytes));
   await refused(upload(host, 'no es una foto'), 'not_an_image');
-  await refused(upload(host, new Uint8Array(30e6)), 'too_large');
+  assert.match((await refused(upload(host, new Uint8Array(30e6)), 'too_large')).message, /foto.* 10 MB/);
   await refused(upload(driver), 'not_found');
 
   let photos;

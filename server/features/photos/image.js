@@ -2,11 +2,16 @@ import multer from 'multer';
 import sharp from 'sharp';
 import { Refusal } from '../../errors.js';
 
-export const MAX_UPLOAD = { bytes: 10 * 1024 * 1024, pixels: 64_000_000 };
+const STATED = { megabytes: 10, megapixels: 64 };
+export const MAX_UPLOAD = { bytes: STATED.megabytes * 1024 * 1024, pixels: STATED.megapixels * 1e6 };
 const FORMATS = ['jpeg', 'png', 'webp'];
 
 const tooLarge = () =>
-  new Refusal('too_large', 413, { maxBytes: MAX_UPLOAD.bytes, maxPixels: MAX_UPLOAD.pixels });
+  new Refusal('too_large.photo', 413, {
+    ...STATED,
+    maxBytes: MAX_UPLOAD.bytes,
+    maxPixels: MAX_UPLOAD.pixels,
+  });
 const notAnImage = () => new Refusal('not_an_image', 400);
 
 const readMultipart = multer({
