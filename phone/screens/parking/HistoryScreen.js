@@ -1,11 +1,12 @@
 import { RETENTION_MS } from '@parking/common/limits';
 import { DAY } from '@parking/common/time';
+import { FlashList } from '@shopify/flash-list';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { useDispatch, useSelector } from 'react-redux';
 import { OfflineBanner } from '../../components/Banner';
 import { Button } from '../../components/Button';
-import { Card } from '../../components/Card';
 import { ConfirmDialog } from '../../components/ConfirmDialog';
 import { Row } from '../../components/Row';
 import { Screen } from '../../components/Screen';
@@ -15,6 +16,7 @@ import { Text } from '../../components/Text';
 import { useAction } from '../../hooks/useAction';
 import { selectAreParkedCarsLoaded, selectParkedCars } from '../../store/parkedCars';
 import { clearHistory, useParkedCarsFetchQuery } from '../../store/parking';
+import { space } from '../../theme';
 import { formatDateTime } from '../../utils/format';
 
 function ClearHistory() {
@@ -39,6 +41,19 @@ function ClearHistory() {
   );
 }
 
+function Parking({ street, source, parkedAt, timeZone }) {
+  const { t } = useTranslation('parking');
+  return (
+    <Row
+      icon={source === 'bluetooth' ? 'bluetooth' : 'map-marker-outline'}
+      title={street ?? t('history.noStreet')}
+      detail={formatDateTime(parkedAt, timeZone)}
+    />
+  );
+}
+
+const renderParking = ({ item }) => <Parking {...item} />;
+
 export function HistoryScreen() {
   const { t } = useTranslation('parking');
   const fetching = useParkedCarsFetchQuery();
@@ -47,31 +62,33 @@ export function HistoryScreen() {
   const kept = t('history.kept', { days: RETENTION_MS / DAY });
 
   return (
-    <Screen>
-      <OfflineBanner />
+    <Screen white scroll={false} padded={false} footer={items.length > 0 && <ClearHistory />}>
+      <View style={styles.margins}>
+        <OfflineBanner />
+      </View>
       <StateView
         query={{ ...fetching, data: isKnown ? { items } : undefined }}
         empty={{ icon: 'history', title: t('history.empty'), message: kept }}
       >
         {() => (
-          <>
-            <Card flush>
-              {items.map(({ id, street, source, parkedAt, timeZone }, index) => (
-                <Row
-                  key={id}
-                  icon={source === 'bluetooth' ? 'bluetooth' : 'map-marker-outline'}
-                  title={street ?? t('history.noStreet')}
-                  detail={formatDateTime(parkedAt, timeZone)}
-                  last={index === items.length - 1}
-                />
-              ))}
-            </Card>
-            <Text variant="caption">{kept}</Text>
-            <StreetCredit />
-            <ClearHistory />
-          </>
+          <FlashList
+            keyExtractor={({ id }) => id}
+            data={items}
+            renderItem={renderParking}
+            ListHeaderComponent={
+              <View style={[styles.margins, styles.notes]}>
+                <Text variant="caption">{kept}</Text>
+                <StreetCredit />
+              </View>
+            }
+          />
         )}
       </StateView>
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  margins: { paddingHorizontal: space.xl },
+  notes: { gap: space.xs, paddingVertical: space.s },
+});
