@@ -1,4 +1,6 @@
+import { UTCDateMini } from '@date-fns/utc';
 import { MINUTE, SECOND } from '@parking/common/time';
+import { toReading } from '@parking/common/wall-clock';
 import { format } from 'date-fns/format';
 import { ca } from 'date-fns/locale/ca';
 import { enGB } from 'date-fns/locale/en-GB';
@@ -6,7 +8,6 @@ import { es } from 'date-fns/locale/es';
 import { eu } from 'date-fns/locale/eu';
 import { gl } from 'date-fns/locale/gl';
 import { i18n } from '../locales';
-import { atPlace } from './placeTime';
 
 const DATE_LOCALES = { es, ca, gl, eu, en: enGB };
 
@@ -23,6 +24,9 @@ export function formatDistance(metres) {
   if (rounded < 1000) return `${rounded}\u00A0m`;
   return `${formatDecimal(metres / 1000, metres < 9950 ? 1 : 0)}\u00A0km`;
 }
+
+/** An instant on the clock of a place, for date-fns to read. It asks nothing of `Intl`, which in Hermes is the phone's. */
+const atPlace = (instant, timeZone) => new UTCDateMini(toReading(new Date(instant).getTime(), timeZone));
 
 /** Any date-fns pattern, on the clock of the place. With no place it uses the phone's clock. */
 export const formatAt = (instant, timeZone, pattern) =>
