@@ -17,9 +17,13 @@ export function drawKerbsidePoints(streets, { centre, metres, count, random }) {
   const segments = streets
     .filter(({ kerbside }) => kerbside)
     .flatMap(({ name, points }) =>
-      points.slice(1).map((to, at) => {
-        total += distance(toPoint(points[at]), toPoint(to));
-        return { name, from: points[at], to, reach: total };
+      points.slice(1).flatMap((to, at) => {
+        const from = points[at];
+        const length = distance(toPoint(from), toPoint(to));
+        // A street comes whole, and its far parts would take nearly every draw.
+        if (distance(centre, toPoint(between(from, to, 0.5))) > metres + length / 2) return [];
+        total += length;
+        return { name, from, to, reach: total };
       }),
     );
 

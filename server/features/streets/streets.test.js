@@ -11,6 +11,7 @@ import { createStorage, needsPostgres } from '../../testing/storage.js';
 import { importStreets, storeStreets } from './index.js';
 import { replaceStreets } from './store.js';
 import { nodeAt, sketchExtract, way } from './testing/sketch.js';
+import { seeded } from './testing/surveys.js';
 
 let server;
 before(async () => (server = await startTestServer()));
@@ -118,6 +119,12 @@ test('the made-up district has a centre and kerbs, and a larger box draws only i
   assert.ok(distance(await server.app.streets.centre(), SOL) < 1500);
   const kerbs = await server.app.streets.randomKerbside(SOL, 500, 20);
   assert.equal(kerbs.filter((point) => point.street && distance(point, SOL) <= 500).length, 20);
+  for (let seed = 1; seed <= 100; seed++)
+    assert.equal(
+      (await server.app.streets.randomKerbside(SOL, 100, 1, seeded(seed))).length,
+      1,
+      `seed ${seed}`,
+    );
 
   const driver = await server.signIn();
   const box = (half) =>
