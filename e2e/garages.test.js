@@ -146,17 +146,30 @@ test('an attempt that the driver dropped and then paid for anew is not listed as
   assert.equal(await timesShown(page, 'Pendiente de pago'), 1, "only the other day's is left");
 });
 
-test('with no signal at the door, a listed booking still opens with its access notes', async () => {
-  const garage = await listGarage(await world.server.signIn(), newTown());
-  const { page, context, button, openTab, api } = await world.openDriver({ at: garage });
-  await bookAndPay(api, garage, stayOn(dayAhead(world.server)));
+/** Starts the app afresh, with its own files in reach and nothing else. */
+async function restartUnderground({ page, context, openTab }) {
+  await context.routeWebSocket(/./, (socket) => socket.close());
+  await context.route(
+    ({ pathname }) => !pathname.startsWith('/app/'),
+    (route) => route.abort(),
+  );
+  await page.reload();
   await openTab('Reservas');
-  await shown(page, 'Confirmada');
-  await context.setOffline(true);
-  await button(/Confirmada/).click();
-
   await shown(page, 'Sin conexión');
-  assert.equal(await timesShown(page, 'Código 4821'), 1);
+}
+
+test('the way in outlasts a restart with no signal', async () => {
+  const garage = await listGarage(await world.server.signIn(), newTown());
+  const driver = await aboutToPay(garage, dayAhead(world.server));
+  await driver.button('Simular pago correcto').click();
+  await shown(driver.page, 'Código 4821');
+
+  await restartUnderground(driver);
+  await screenshot(driver.page, 'bookings-offline');
+  await driver.button(/Confirmada/).click();
+  await shown(driver.page, garage.address);
+  await screenshot(driver.page, 'booking-offline');
+  assert.equal(await timesShown(driver.page, 'Código 4821'), 1);
 });
 
 test('acceptance 10: 1,50 € an hour is refused with the minimum price; the host mends it and manages the garage', async () => {

@@ -9,14 +9,7 @@ const posting = (query) => ({
   invalidatesTags: ['Booking', 'Garage'],
 });
 
-export const {
-  useBookingsInfiniteQuery,
-  useBookingQuery,
-  useEarningsQuery,
-  useCreateBookingMutation,
-  usePayBookingMutation,
-  useCancelBookingMutation,
-} = api.enhanceEndpoints({ addTagTypes: ['Booking', 'Garage'] }).injectEndpoints({
+export const bookingsApi = api.enhanceEndpoints({ addTagTypes: ['Booking', 'Garage'] }).injectEndpoints({
   endpoints: (build) => ({
     bookings: build.infiniteQuery({
       query: ({ queryArg: role, pageParam: offset }) => ({ url: '/bookings', params: { role, offset } }),
@@ -34,6 +27,15 @@ export const {
     cancelBooking: build.mutation(posting((id) => ({ url: `/bookings/${id}/cancel` }))),
   }),
 });
+
+export const {
+  useBookingsInfiniteQuery,
+  useBookingQuery,
+  useEarningsQuery,
+  useCreateBookingMutation,
+  usePayBookingMutation,
+  useCancelBookingMutation,
+} = bookingsApi;
 
 /** A refusal is JSON even when the request asks for bytes. */
 function bytesOrRefusal(data, headers) {

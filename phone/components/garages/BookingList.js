@@ -55,15 +55,16 @@ export function BookingSummary({ booking }) {
   );
 }
 
-/** @param {{role: 'renter'|'host', empty: object}} props */
-export function BookingList({ role, empty }) {
+/** @param {{role: 'renter'|'host', empty: object, kept?: object[]}} props `kept` shows until the server answers */
+export function BookingList({ role, empty, kept }) {
   const { t } = useTranslation('garages');
   const navigation = useNavigation();
   const query = useFreshOnFocus(useBookingsInfiniteQuery(role));
+  const bookings = query.data?.pages.flatMap(({ items }) => items) ?? kept;
   return (
     <CardList
       query={query}
-      items={query.data && grouped(query.data.pages.flatMap(({ items }) => items))}
+      items={bookings && grouped(bookings)}
       header={<OfflineBanner />}
       empty={empty}
       onEndReached={() => query.hasNextPage && query.fetchNextPage()}

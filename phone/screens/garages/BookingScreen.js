@@ -61,8 +61,8 @@ export function BookingScreen({ route: { params } }) {
   const [wasWaiting, setWasWaiting] = useState(false);
   const [refusal, setRefusal] = useState(null);
   const query = useBookingQuery(params.id, { pollingInterval: wasWaiting ? 3 * SECOND : MINUTE });
-  // A garage is often underground, and the way in has to show with no signal.
-  const booking = query.data ?? (query.error?.status ? undefined : params.listed);
+  // The way in has to show with no signal, and with the server down.
+  const booking = query.data ?? (query.error?.status === 404 ? undefined : params.listed);
 
   const isWaiting = booking?.state === 'pending_payment' || booking?.refundPending === true;
   if (isWaiting !== wasWaiting) setWasWaiting(isWaiting);
