@@ -1,7 +1,7 @@
-import { FlashList } from '@shopify/flash-list';
 import { StyleSheet, View } from 'react-native';
 import { useChrome } from '../../hooks/useChrome';
 import { column, space } from '../../theme';
+import { List } from '../List';
 import { StateView } from '../StateView';
 
 const Gap = () => <View style={styles.gap} />;
@@ -11,7 +11,7 @@ export function CardList({ query, items, header, empty, top, ...list }) {
   const chrome = useChrome();
   return (
     <View style={styles.list}>
-      <FlashList
+      <List
         data={items ?? []}
         keyExtractor={({ id }) => id}
         keyboardShouldPersistTaps="handled"

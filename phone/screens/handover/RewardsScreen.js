@@ -1,9 +1,9 @@
 import { ALERTS } from '@parking/common/limits';
-import { FlashList } from '@shopify/flash-list';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { OfflineBanner } from '../../components/Banner';
 import { Card } from '../../components/Card';
+import { List } from '../../components/List';
 import { Row, SectionLabel } from '../../components/Row';
 import { Screen } from '../../components/Screen';
 import { StateView } from '../../components/StateView';
@@ -80,7 +80,7 @@ export function RewardsScreen() {
     <Screen white scroll={false} padded={false}>
       <StateView query={ledger}>
         {({ pages }) => (
-          <FlashList
+          <List
             data={pages.flatMap(({ items }) => items)}
             keyExtractor={({ id }) => String(id)}
             renderItem={({ item }) => <Entry {...item} />}

@@ -1,6 +1,5 @@
 import { RETENTION_MS } from '@parking/common/limits';
 import { DAY } from '@parking/common/time';
-import { FlashList } from '@shopify/flash-list';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -8,6 +7,7 @@ import { useDispatch, useSelector } from 'react-redux';
 import { OfflineBanner } from '../../components/Banner';
 import { Button } from '../../components/Button';
 import { ConfirmDialog } from '../../components/ConfirmDialog';
+import { List } from '../../components/List';
 import { Row } from '../../components/Row';
 import { Screen } from '../../components/Screen';
 import { StateView } from '../../components/StateView';
@@ -71,7 +71,7 @@ export function HistoryScreen() {
         empty={{ icon: 'history', title: t('history.empty'), message: kept }}
       >
         {() => (
-          <FlashList
+          <List
             keyExtractor={({ id }) => id}
             data={items}
             renderItem={renderParking}
