@@ -1,6 +1,7 @@
 import { test } from 'node:test';
 import { startTestDemo } from '../server/testing/demo.js';
 import { screenshot, withBrowser } from './support/index.js';
+import { onceCentred } from './support/map.js';
 
 const world = withBrowser(() => startTestDemo(2));
 
@@ -42,7 +43,7 @@ test('a destination typed loosely is found and marked on the map', async () => {
   await screenshot(page, 'search');
   await button(/Gato Risueño/).click();
   const pin = page.getByRole('img', { name: /Gato Risueño/ });
-  await pin.hover({ force: true });
+  await onceCentred(pin);
   await screenshot(page, 'destination');
 
   await button('Borrar el destino').click();

@@ -8,6 +8,7 @@ import { madeUpStreets } from '../server/demo/made-up-streets.js';
 import { storeStreets } from '../server/features/streets/index.js';
 import { startTestServer } from '../server/testing/server.js';
 import { eventually, ok, screenshot, withBrowser } from './support/index.js';
+import { onceCentred } from './support/map.js';
 
 /** A Tuesday, 11:00 in Madrid. */
 const MORNING = '2027-02-09T10:00:00Z';
@@ -98,8 +99,7 @@ test("a space that the car may not use is set apart with the reason, until a res
 
 test('a long press asks about any place, and close up the kerbs are drawn', async () => {
   const { page, button } = await world.openDriver({ at: bays.blue });
-  const dot = await page.getByRole('img', { name: 'Tu posición' }).boundingBox();
-  const [x, y] = [dot.x + dot.width / 2, dot.y + dot.height / 2];
+  const { x, y } = await onceCentred(page.getByRole('img', { name: 'Tu posición' }));
   await page.mouse.dblclick(x, y);
   await page.locator(`path[stroke="${KERB_COLOURS.blue}"]`).first().waitFor({ state: 'attached' });
   await screenshot(page, 'kerb-lines');
