@@ -1,4 +1,5 @@
 // Basque has the longest words of the five languages, so it stands for all of them.
+// Widths hold for a phone's font: without Roboto installed, Linux falls back to a much wider one.
 import assert from 'node:assert/strict';
 import { readFileSync } from 'node:fs';
 import { test } from 'node:test';
