@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 import { KERB_COLOURS } from '@parking/common/colours';
 import { move } from '@parking/common/geo';
+import { HOUR } from '@parking/common/time';
 import { DEFAULT_CENTRE } from '../server/demo/guests.js';
 import { storeDemoKerbs } from '../server/demo/kerbs.js';
 import { madeUpStreets } from '../server/demo/made-up-streets.js';
@@ -98,6 +99,9 @@ test("a space that the car may not use is set apart with the reason, until a res
 });
 
 test('a long press asks about any place, and close up the kerbs are drawn', async () => {
+  // The other tests' spaces expire, or a marker on this bay would take the clicks.
+  world.server.clock.advance(HOUR);
+  await world.server.runJobs();
   const { page, button } = await world.openDriver({ at: bays.blue });
   const { x, y } = await onceCentred(page.getByRole('img', { name: 'Tu posición' }));
   await page.mouse.dblclick(x, y);
