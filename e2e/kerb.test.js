@@ -100,8 +100,7 @@ test("a space that the car may not use is set apart with the reason, until a res
 
 test('a long press asks about any place, and close up the kerbs are drawn', async () => {
   // The other tests' spaces expire, or a marker on this bay would take the clicks.
-  world.server.clock.advance(HOUR);
-  await world.server.runJobs();
+  await world.server.travel(HOUR);
   const { page, button } = await world.openDriver({ at: bays.blue });
   const { x, y } = await onceCentred(page.getByRole('img', { name: 'Tu posición' }));
   await page.mouse.dblclick(x, y);
